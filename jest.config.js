@@ -15,17 +15,13 @@ module.exports = {
       displayName: 'android',
       preset: 'jest-expo/android',
       testMatch: ['<rootDir>/tests/{device,screens}/*.test.{ts,tsx}'],
+      resolver: 'react-native-reanimated/jest/resolver',
       setupFiles: ['react-native-gesture-handler/jestSetup', '<rootDir>/tests/nativeMocks.js'],
       transform: {
         '^(?!.*/node_modules/).*/src/.*\\.tsx?$': [
           'babel-jest',
           { caller: { name: 'metro', bundler: 'jest', platform: 'android', supportsReactCompiler: true } },
         ],
-      },
-      // The worklets plugin only works on the source.
-      moduleNameMapper: {
-        '^react-native-gesture-handler/ReanimatedSwipeable$':
-          '<rootDir>/node_modules/react-native-gesture-handler/src/components/ReanimatedSwipeable',
       },
       transformIgnorePatterns,
     },

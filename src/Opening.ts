@@ -20,12 +20,10 @@ const SLOW_AFTER_MS = 400;
 
 interface OpeningState {
   slow: { name: string; progress: number | null; cancel: () => void } | null;
-  /** For a cancelled download to end. */
-  waiting: { cancel: () => void } | null;
   refused: { name: string; refusal: Refusal; recent?: RecentFile } | null;
 }
 
-export const useOpening = create<OpeningState>(() => ({ slow: null, waiting: null, refused: null }));
+export const useOpening = create<OpeningState>(() => ({ slow: null, refused: null }));
 
 let current: Job | null = null;
 
@@ -66,18 +64,6 @@ async function open(name: string, start: (job: Job) => Promise<OpenPackage>, rec
   }
 }
 
-/** False if the user would rather not wait. */
-async function waitForDownload(): Promise<boolean> {
-  const download = device.downloadInTheWay();
-  if (!download) return true;
-  const hasEnded = await new Promise<boolean>((resolve) => {
-    useOpening.setState({ waiting: { cancel: () => resolve(false) } });
-    void download.then(() => resolve(true));
-  });
-  useOpening.setState({ waiting: null });
-  return hasEnded;
-}
-
 function remember({ uri, name }: PickedFile, opened: OpenPackage): void {
   const saved = useSaved.getState();
   const earlier = saved.recents.find((file) => file.uri === uri);
@@ -97,7 +83,6 @@ function remember({ uri, name }: PickedFile, opened: OpenPackage): void {
 }
 
 async function openFile(file: PickedFile, recent?: RecentFile): Promise<void> {
-  if (!(await waitForDownload())) return;
   const start = (job: Job) =>
     file.uri === SAMPLE.uri ? shelf.openBytes(file.name, toByteArray(sample.base64), job) : shelf.openFile(file, job);
   const opened = await open(file.name, start, recent);
@@ -105,7 +90,6 @@ async function openFile(file: PickedFile, recent?: RecentFile): Promise<void> {
 }
 
 export async function pickAndOpen(): Promise<void> {
-  if (!(await waitForDownload())) return;
   const file = await device.pickPackage().catch((error) => {
     useOpening.setState({ refused: { name: '', refusal: asRefusal(error) } });
     return null;

@@ -1,5 +1,5 @@
 import { DarkTheme, DefaultTheme, type Theme as NavigationTheme } from '@react-navigation/native';
-import { StyleSheet, useWindowDimensions } from 'react-native';
+import { StyleSheet, type TextStyle, useWindowDimensions, type ViewStyle } from 'react-native';
 import { MD3DarkTheme, MD3LightTheme, type MD3Theme, useTheme } from 'react-native-paper';
 import { type Shades, TONE_COLORS } from './Palette';
 
@@ -62,7 +62,7 @@ export const useAppTheme = () => useTheme<AppTheme>();
 export const useIsWide = (): boolean => useWindowDimensions().width > WIDE_FROM;
 
 /** Makes a hook for styles that depend on the theme. Each theme's sheet is made once. */
-export function themedStyles<T extends StyleSheet.NamedStyles<T>>(make: (theme: AppTheme) => T): () => T {
+export function themedStyles<T extends Record<string, ViewStyle | TextStyle>>(make: (theme: AppTheme) => T): () => T {
   const sheets = new WeakMap<object, T>();
   return function useThemedStyles() {
     const theme = useAppTheme();

@@ -50,7 +50,6 @@ export class MemoryDevice implements Device {
   pickMapping = this.pickPackage;
   pickFolder = async (): Promise<ChosenFolder | null> =>
     this.folderPickCancelled ? null : { ...this.folderAt(''), uri: 'memory:folder', name: 'Out' };
-  downloadInTheWay = () => null;
   pause = () => new Promise<void>((resolve) => setTimeout(resolve));
   newId = () => `id-${++this.ids}`;
 

@@ -1,5 +1,4 @@
 import { Directory, File, FileMode, Paths } from 'expo-file-system';
-import { copyAsync } from 'expo-file-system/legacy';
 import { messageOf } from '../formats/errors';
 import { type Cache, StorageError } from '../inspect/open/storage';
 import { awakeDuring } from './androidAwake';
@@ -16,28 +15,13 @@ function folder(): Directory {
 
 const fileNamed = (name: string) => new File(Paths.cache, CACHE_FOLDER, name);
 
-let download: Promise<void> | null = null;
-
-export const downloadInTheWay = () => download;
-
-async function copyIn(uri: string, copy: File): Promise<void> {
-  await new File(uri).copy(copy);
-  if (copy.size) return;
-  // A cloud provider's pipe has no size, so the copy above ends at once. The older call streams, but on the one
-  // thread that all of Expo's asynchronous calls share.
-  const streaming = copyAsync({ from: uri, to: copy.uri });
-  const end = () => void (download = null);
-  download = streaming.then(end, end);
-  await streaming;
-}
-
 export const androidCache: Cache = {
   freeBytes: () => Paths.availableDiskSpace,
 
   async importFile(uri, name) {
     const copy = new File(folder(), name);
     try {
-      await awakeDuring(() => copyIn(uri, copy));
+      await awakeDuring(() => new File(uri).copy(copy));
     } catch (error) {
       if (isOutOfSpace(error)) throw new StorageError('full');
       const isGone = /SecurityException|FileNotFoundException|Permission Denial/.test(messageOf(error));
@@ -48,7 +32,7 @@ export const androidCache: Cache = {
   create(name) {
     const file = new File(folder(), name);
     writing(() => file.create());
-    return writerTo(file, 'full');
+    return writerTo(file);
   },
 
   open(name) {
@@ -56,8 +40,9 @@ export const androidCache: Cache = {
     return {
       size: handle.size ?? 0,
       async read(offset, length) {
+        // A handle has one offset, so two asynchronous reads on it would race.
         handle.offset = offset;
-        return handle.readBytes(length);
+        return handle.readBytesSync(length);
       },
       close: () => handle.close(),
     };

@@ -38,7 +38,8 @@ function folderAt(directory: Directory): OutputFolder {
     createFolder: async (name) => folderAt(writing(() => directory.createDirectory(name))),
     async createFile(name) {
       const file = writing(() => directory.createFile(name, ANY_BYTES));
-      return { ...writerTo(file, 'unwritable'), name: nameIn(file.uri) || name, discard: async () => file.delete() };
+      const writer = writerTo(file);
+      return { ...writer, name: nameIn(file.uri) || name, discard: () => writer.close().finally(() => file.delete()) };
     },
   };
 }

@@ -27,12 +27,12 @@ export const androidUnzip: Unzip = async (archiveName, entryName, watch) => {
   const ended = work.catch(() => {}).then(() => (isRunning = false));
   try {
     while (isRunning) {
-      await watch(output.size ?? 0);
+      await watch(output.size);
       await Promise.race([ended, rest()]);
     }
   } catch (error) {
     // It heeds no declared size, and cancels only between entries. Emptying its input stops it; removing that would not.
-    archive.write('');
+    archive.writeSync('');
     await ended;
     throw error;
   }

@@ -1,7 +1,7 @@
 import { File } from 'expo-file-system';
 import { StorageError } from '../inspect/open/storage';
 import { awakeDuring } from './androidAwake';
-import { androidCache, downloadInTheWay } from './androidCache';
+import { androidCache } from './androidCache';
 import { pickAndroidFolder } from './androidFolder';
 import { androidUnzip } from './androidUnzip';
 import { commonDevice, pickDocument } from './common';
@@ -34,7 +34,6 @@ export const device: Device = {
   unzip: androidUnzip,
   pickFolder: pickAndroidFolder,
   pause: () => awakeDuring(nextIdle),
-  downloadInTheWay,
   sizeOf,
   pickPackage: () => pick([]),
   pickMapping: () => pick(['text/*']),

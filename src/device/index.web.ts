@@ -72,7 +72,6 @@ export const device: Device = {
   ...commonDevice,
   cache,
   pickFolder: pickBrowserFolder,
-  downloadInTheWay: () => null,
   pickPackage: () => pick(['.apk', '.xapk', '.apks', '.apkm', '.zip']),
   pickMapping: () => pick(['text/*', '.txt', '.map']),
 

@@ -14,8 +14,6 @@ export interface Device extends ShelfDevice {
   pickMapping(): Promise<PickedFile | null>;
   /** Null when the user cancels. */
   pickFolder(): Promise<ChosenFolder | null>;
-  /** Until this settles, a download that cannot be stopped holds up the picker and every other copy. */
-  downloadInTheWay(): Promise<void> | null;
   /** False when the clipboard did not take it. */
   copyText(text: string): Promise<boolean>;
   records: RecordStorage;

@@ -8,22 +8,11 @@ import { describeRefusal } from '../words/refusals';
 const dismiss = () => useOpening.setState({ refused: null });
 
 export function OpeningDialogs() {
-  const { slow, waiting, refused } = useOpening();
+  const { slow, refused } = useOpening();
   if (slow) {
     return (
       <AppDialog title="Opening" actions={[{ label: 'Cancel', onPress: slow.cancel }]}>
         <Progress label={slow.name} fraction={slow.progress} />
-      </AppDialog>
-    );
-  }
-  if (waiting) {
-    return (
-      <AppDialog title="Waiting for a download" actions={[{ label: 'Cancel', onPress: waiting.cancel }]}>
-        <AppText variant="title">
-          The file that you cancelled is still coming from its cloud drive, and that cannot be stopped. Nothing else can
-          be opened until it ends.
-        </AppText>
-        <Progress label="Waiting" fraction={null} />
       </AppDialog>
     );
   }

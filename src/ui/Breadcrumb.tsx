@@ -1,5 +1,5 @@
 import { Fragment, useRef } from 'react';
-import { ScrollView, View } from 'react-native';
+import { ScrollView, type ScrollViewInstance, View } from 'react-native';
 import { themedStyles } from '../Theme';
 import { AppText } from './AppText';
 import { Icon } from './Icon';
@@ -8,7 +8,7 @@ import { Touchable } from './Touchable';
 /** The way down to here. The last step stays in view. */
 export function Breadcrumb({ steps, onPress }: { steps: string[]; onPress: (step: number) => void }) {
   const styles = useStyles();
-  const scroller = useRef<ScrollView>(null);
+  const scroller = useRef<ScrollViewInstance>(null);
   return (
     <View style={styles.bar}>
       <ScrollView

@@ -1,5 +1,5 @@
 import { type ReactNode, useLayoutEffect, useRef } from 'react';
-import { Keyboard, ScrollView } from 'react-native';
+import { Keyboard, ScrollView, type ScrollViewInstance } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 /** What pages and lists share. */
@@ -16,7 +16,7 @@ export function useScrolling() {
 
 /** Scrolling content that is all drawn. It goes back to its top when `startOverOn` changes. */
 export function Page({ children, startOverOn }: { children: ReactNode; startOverOn?: unknown }) {
-  const view = useRef<ScrollView>(null);
+  const view = useRef<ScrollViewInstance>(null);
   const shown = useRef(startOverOn);
   useLayoutEffect(() => {
     if (shown.current !== startOverOn) view.current?.scrollTo({ y: 0, animated: false });

@@ -1,4 +1,4 @@
-// expo-file-system 57 as its Kotlin behaves, for the calls that src/device makes. It follows FileSystemFile.kt,
+// expo-file-system 58 as its Kotlin behaves, for the calls that src/device makes. It follows FileSystemFile.kt,
 // FileSystemDirectory.kt, FileSystemFileHandle.kt and fsops/Utilities.kt, and Android's own storage provider.
 
 const CACHE = 'file:///cache/';
@@ -16,7 +16,6 @@ interface Node {
   arrival?: Promise<void>;
   /** Stands in for bytes that are too many to hold. */
   size?: number;
-  firstSize?: number;
 }
 
 export const disk = {
@@ -24,9 +23,6 @@ export const disk = {
   openHandles: 0,
   freeBytes: Infinity,
   readOnly: false,
-  ignoresAppend: false,
-  /** The provider goes on reporting the size after a file's first write. */
-  sizeLags: false,
   /** Expo runs asynchronous calls on one thread. This settles when it is free. */
   thread: Promise.resolve() as Promise<unknown>,
   /** Blocking queries of a provider. */
@@ -37,8 +33,6 @@ export const disk = {
       openHandles: 0,
       freeBytes: Infinity,
       readOnly: false,
-      ignoresAppend: false,
-      sizeLags: false,
       thread: Promise.resolve(),
       queries: 0,
       chosenFolder: PHONE_FOLDER,
@@ -49,6 +43,16 @@ export const disk = {
 
 const coded = (code: string, message: string) => Object.assign(new Error(message), { code });
 const childrenOf = (key: string) => [...disk.nodes].filter(([, node]) => node.parent === key);
+
+export function writeAt(node: Node, offset: number, bytes: Uint8Array) {
+  const before = node.bytes!;
+  const fitting = bytes.subarray(0, before.length - offset + disk.freeBytes);
+  node.bytes = new Uint8Array(Math.max(before.length, offset + fitting.length));
+  node.bytes.set(before);
+  node.bytes.set(fitting, offset);
+  disk.freeBytes -= node.bytes.length - before.length;
+  if (fitting.length < bytes.length) throw new Error('java.io.IOException: No space left on device');
+}
 
 class Path {
   protected readonly key: string;
@@ -91,8 +95,7 @@ export class File extends Path {
   }
 
   get size() {
-    if (!this.node) return null;
-    if (disk.sizeLags && this.isContent) return this.node.firstSize ?? 0;
+    if (!this.node) return 0;
     return this.node.isPipe ? 0 : (this.node.size ?? this.node.bytes!.length);
   }
 
@@ -109,45 +112,49 @@ export class File extends Path {
     if (!disk.nodes.delete(this.key)) throw coded('ERR_UNABLE_TO_DELETE', 'does not exist');
   }
 
-  write(bytes: Uint8Array, { append = false } = {}) {
+  writeSync(text: string) {
     if (!this.exists) this.create();
-    const fitting = bytes.subarray(0, disk.freeBytes);
-    disk.freeBytes -= fitting.length;
-    const kept = append && !(this.isContent && disk.ignoresAppend) ? this.node!.bytes! : new Uint8Array(0);
-    this.node!.bytes = new Uint8Array(Buffer.concat([kept, fitting]));
-    this.node!.firstSize ??= fitting.length;
-    // A local file gets one FileChannel.write, which throws only when it can write nothing.
-    if (fitting.length < bytes.length && (this.isContent || fitting.length === 0)) {
-      throw new Error('java.io.IOException: write failed: ENOSPC (No space left on device)');
-    }
+    disk.freeBytes += this.node!.bytes!.length;
+    this.node!.bytes = new Uint8Array(0);
+    writeAt(this.node!, 0, Buffer.from(text));
   }
 
-  async copy(target: File, streaming = false) {
-    await (streaming ? this.node?.arrival : disk.thread);
-    if (!this.node) throw new Error('java.lang.SecurityException: Permission Denial');
-    if (target.exists && !streaming) throw coded('ERR_DESTINATION_ALREADY_EXISTS', 'Destination already exists');
-    const bytes = this.node.isPipe && !streaming ? new Uint8Array(0) : this.node.bytes!;
-    target.write(bytes);
-    if (target.size! < bytes.length)
-      throw new Error('java.io.IOException: write failed: ENOSPC (No space left on device)');
+  async copy(target: File) {
+    const { node } = this;
+    await disk.thread;
+    // It runs on an IO thread, so a slow pipe holds up no other call.
+    await node?.arrival;
+    if (!node) throw new Error('java.lang.SecurityException: Permission Denial');
+    if (target.exists) throw coded('ERR_DESTINATION_ALREADY_EXISTS', 'Destination already exists');
+    target.create();
+    writeAt(target.node!, 0, node.bytes!);
   }
 
-  open(mode?: string) {
-    if (mode !== FileMode.ReadOnly) throw new Error('Files may be opened only to read');
-    const { node, isContent } = this;
+  open(mode: string) {
+    const { node } = this;
     if (!node) throw new Error('java.io.FileNotFoundException');
     const size = node.size ?? node.bytes!.length;
     let isOpen = true;
     disk.openHandles++;
+    function ensure(wanted: string) {
+      if (!isOpen) throw coded('ERR_UNABLE_TO_READ_HANDLE', 'file handle is closed');
+      if (mode !== wanted) throw new Error(`File opened in mode "${mode}"`);
+    }
     return {
       size,
       offset: 0,
-      readBytes(length: number) {
-        if (isContent) throw new Error('The garbage collector may have closed a provider’s file by now');
-        if (!isOpen) throw coded('ERR_UNABLE_TO_READ_HANDLE', 'file handle is closed');
+      readBytesSync(length: number) {
+        ensure(FileMode.ReadOnly);
         const start = this.offset - (size - node.bytes!.length);
         this.offset += length;
         return node.bytes!.slice(start, start + length);
+      },
+      async writeBytes(bytes: Uint8Array) {
+        // Its argument is copied at the call, and written later.
+        const copy = await bytes.slice();
+        ensure(FileMode.WriteOnly);
+        writeAt(node, this.offset, copy);
+        this.offset += copy.length;
       },
       close() {
         disk.openHandles -= Number(isOpen);
@@ -207,7 +214,7 @@ export class Directory extends Path {
   }
 }
 
-export const FileMode = { ReadOnly: 'r' };
+export const FileMode = { ReadOnly: 'r', WriteOnly: 'w' };
 
 export const Paths = {
   cache: new Directory(CACHE),
@@ -217,11 +224,6 @@ export const Paths = {
 };
 
 export const legacy = {
-  copyAsync({ from, to }: { from: string; to: string }) {
-    const copy = disk.thread.then(() => new File(from).copy(new File(to), true));
-    disk.thread = copy.catch(() => {});
-    return copy;
-  },
   StorageAccessFramework: {
     async readDirectoryAsync(uri: string) {
       await disk.thread;

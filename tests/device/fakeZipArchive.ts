@@ -95,11 +95,11 @@ export const fileSystem = {
   Directory: Path,
   File: class extends Path {
     get size() {
-      return statSync(this.path, { throwIfNoEntry: false })?.size ?? null;
+      return statSync(this.path, { throwIfNoEntry: false })?.size ?? 0;
     }
 
     /** Like FileOutputStream, it empties the file that is there, or makes one. */
-    write(text: string) {
+    writeSync(text: string) {
       writeFileSync(this.path, text);
     }
   },

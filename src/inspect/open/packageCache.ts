@@ -170,7 +170,6 @@ export class PackageCache {
     const writer = this.cache.create(name);
     let whole = false;
     try {
-      // Closing can fail too: it is where a short last write is noticed.
       await fill(writer).finally(() => writer.close());
       whole = true;
     } finally {
