@@ -1,6 +1,7 @@
 // npm run -s inspect -- [--verify] [--dex [--mapping FILE]] FILE...   prints one line of JSON for each file.
 import { basename, resolve } from 'node:path';
 import { parseArgs } from 'node:util';
+import { nodeDigest } from '../support/nodeDigest';
 import { plainRefusal, plainReport, type ReportOptions } from '../support/plainReport';
 import { openFileSource } from './fileSource';
 
@@ -27,7 +28,7 @@ async function main() {
   }
   const mapping = values.mapping === undefined ? undefined : open(values.mapping);
   for (const path of positionals) {
-    const report = await inspectFile(path, { ...values, mapping }).catch(plainRefusal);
+    const report = await inspectFile(path, { ...values, mapping, digest: nodeDigest }).catch(plainRefusal);
     console.log(JSON.stringify(report));
   }
 }

@@ -4,7 +4,7 @@ import type { Requirement } from './inspect/manifest/requirements';
 import type { PackageReport } from './inspect/model';
 import { nameSome } from './inspect/text';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
-import { Answer, CheckRow } from './pieces/VerdictRows';
+import { Answer } from './pieces/VerdictRows';
 import { Callout } from './ui/Callout';
 import { Row, type RowProps } from './ui/Row';
 import { RowList, section } from './ui/RowList';
@@ -82,7 +82,6 @@ export function InstallsOn() {
   const header = (
     <>
       <Answer answer={answer} note={notes.join(' ')} tone={tone} />
-      <CheckRow />
       {partial && <Callout caution text={partial} />}
     </>
   );

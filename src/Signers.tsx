@@ -1,14 +1,11 @@
-import { useState } from 'react';
 import { View } from 'react-native';
-import { sha256Of } from './formats/checksums';
 import { sha1Of } from './inspect/signing/certificates';
 import type { Signer } from './inspect/signing/types';
-import { formatShare, formatSize, nameSome, sentence } from './inspect/text';
+import { formatShare, nameSome, sentence } from './inspect/text';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
-import { useJob, type Work } from './pieces/useJob';
-import { Answer, CheckRow } from './pieces/VerdictRows';
+import { useJob } from './pieces/useJob';
+import { Answer } from './pieces/VerdictRows';
 import { AppText } from './ui/AppText';
-import { Bar } from './ui/Bar';
 import { Callout } from './ui/Callout';
 import { copy } from './ui/Copying';
 import { useLive } from './ui/Hooks';
@@ -60,46 +57,23 @@ function Certificate({ signer, title, isChecked }: { signer: Signer; title: stri
   );
 }
 
-/** The screen holds this, since a row is unmounted when it scrolls away. */
-function useFileHash() {
+function FileHash() {
   const { opened } = usePackage();
-  const [run, setRun] = useState<{ work: Work<string> } | null>(null);
-  const [fraction, setFraction] = useState(0);
-  const hash = useJob('The file', run && run.work, setFraction);
-  const start = () => {
-    setFraction(0);
-    setRun({ work: (job) => sha256Of(opened.archive(job).source, job) });
-  };
-  return { hash, fraction: run && fraction, start, stop: () => setRun(null) };
-}
-
-function FileHash({ hash, fraction, start, stop }: ReturnType<typeof useFileHash>) {
-  const { sizeBytes } = usePackage().report;
+  const hash = useJob('The file', () => opened.sha256());
   if (hash?.value) return <CopyRow isHash title={FILE_HASH} text={hash.value} />;
-  if (hash?.unread) {
-    const cause = `${sentence(hash.unread.cause)} Tap to try again.`;
-    return <Row title={FILE_HASH} value="Unknown" details={[cause]} onPress={start} />;
-  }
-  if (fraction === null) {
-    const use = `To compare with the one that its publisher gives. It reads all ${formatSize(sizeBytes)}.`;
-    return <Row title={FILE_HASH} tone="accent" value="Calculate" details={[use]} onPress={start} />;
-  }
   return (
-    <Row title={FILE_HASH} value={formatShare(fraction, 1)} details={['Tap to stop.']} onPress={stop}>
-      <Bar share={fraction} />
-    </Row>
+    <Row title={FILE_HASH} value={hash ? 'Unknown' : '…'} details={[hash?.unread && sentence(hash.unread.cause)]} />
   );
 }
 
 function CheckProgress() {
-  const fraction = useLive(usePackage().opened.check, (check) => check.fraction);
-  return fraction > 0 ? <Progress label={`Checking, ${formatShare(fraction, 1)}`} fraction={fraction} /> : <CheckRow />;
+  const fraction = useLive(usePackage().opened.progress);
+  return <Progress label={formatShare(fraction, 1)} fraction={fraction} />;
 }
 
 export function Signers() {
-  const { signing } = usePackage().report;
+  const { signing, complete } = usePackage().report;
   const { found } = signing.signers;
-  const fileHash = useFileHash();
   return (
     <PackageScreen title="Signer">
       <RowList
@@ -108,7 +82,7 @@ export function Signers() {
         header={
           <>
             <Answer {...explainCheck(signing)} />
-            {!signing.verdict && <CheckProgress />}
+            {complete && !signing.verdict && <CheckProgress />}
             {describeDifferences(signing).map((text) => (
               <Callout key={text} caution text={text} />
             ))}
@@ -118,7 +92,7 @@ export function Signers() {
           row === THE_FILE ? (
             <View>
               <SectionTitle title="This file" />
-              <FileHash {...fileHash} />
+              <FileHash />
             </View>
           ) : (
             <Certificate

@@ -1,5 +1,6 @@
 import type { Device, RecordStorage } from '../src/device/types';
 import { sourceOf } from '../src/formats/bytes';
+import { hashInScript, PLATFORM_HASHES } from '../src/formats/checksums';
 import { sumOf } from '../src/inspect/lists';
 import type { PickedFile } from '../src/inspect/open/packageShelf';
 import {
@@ -87,6 +88,7 @@ export class MemoryDevice implements Device {
       this.openHandles++;
       return { ...sourceOf(file.bytes), close: () => void this.openHandles-- };
     },
+    digestVia: () => (algorithm, parts, job) => hashInScript(PLATFORM_HASHES[algorithm], parts, job),
     list: () =>
       [...this.cached].map(([name, { bytes, modifiedAt }]) => ({ name, sizeBytes: bytes.length, modifiedAt })),
     remove: (name) => void this.cached.delete(name),

@@ -1,5 +1,5 @@
 import type { ByteSource } from '../src/formats/bytes';
-import { Job } from '../src/formats/job';
+import { type Digest, Job } from '../src/formats/job';
 import type { BundleItem } from '../src/inspect/bundle/types';
 import { shownDetails } from '../src/inspect/bundle/xapkManifest';
 import { countIn } from '../src/inspect/dex/dexFiles';
@@ -20,7 +20,7 @@ import { describeConflict, describeWarning } from '../src/words/warnings';
 import { plainDex } from './plainDex';
 import { plainSigning } from './plainSigning';
 
-export const jobWithoutScreen = (): Job => new Job(() => Promise.resolve());
+export const jobWithoutScreen = (digest?: Digest): Job => new Job(() => Promise.resolve(), undefined, { digest });
 
 export const plainRefusal = (error: unknown) => ({ error: describeRefusal(asRefusal(error)).join('. ') });
 
@@ -156,11 +156,16 @@ export interface ReportOptions {
   dex?: boolean;
   verify?: boolean;
   mapping?: ByteSource;
+  digest?: Digest;
 }
 
 /** A package's report as plain JSON values, from the same code that the screens use. */
-export async function plainReport(source: ByteSource, fileName: string, { dex, verify, mapping }: ReportOptions) {
-  const job = jobWithoutScreen();
+export async function plainReport(
+  source: ByteSource,
+  fileName: string,
+  { dex, verify, mapping, digest }: ReportOptions,
+) {
+  const job = jobWithoutScreen(digest);
   try {
     const inspection = await inspectPackage(source, fileName, job);
     const flat = flatten(verify ? await inspection.verified(job) : inspection.report);

@@ -1,4 +1,6 @@
+import { hexToBytes } from '@noble/hashes/utils.js';
 import { Directory, File, FileMode, Paths } from 'expo-file-system';
+import { forEachChunk, sizeOfAll } from '../formats/bytes';
 import { messageOf } from '../formats/errors';
 import { type Cache, StorageError } from '../inspect/open/storage';
 import { awakeDuring } from './androidAwake';
@@ -46,6 +48,21 @@ export const androidCache: Cache = {
       },
       close: () => handle.close(),
     };
+  },
+
+  digestVia: (name, holdsThem) => async (algorithm, parts, job) => {
+    const file = fileNamed(name);
+    if (!holdsThem) {
+      // Writing over a file is over twice as quick as making one, but leaves the end of a longer one.
+      if (file.size > sizeOfAll(parts)) file.delete();
+      const writer = file.exists ? writerTo(file) : androidCache.create(name);
+      try {
+        for (const part of parts) await forEachChunk(part, job, writer.write);
+      } finally {
+        await writer.close();
+      }
+    }
+    return hexToBytes(await awakeDuring(() => file.digest(algorithm)));
   },
 
   list: () =>

@@ -1,10 +1,16 @@
 import './browser.css';
+import { concatBytes } from '@noble/hashes/utils.js';
+import { forEachChunk, sizeOfAll } from '../formats/bytes';
+import { hashInScript, PLATFORM_HASHES } from '../formats/checksums';
+import { MB } from '../formats/limits';
 import { type Cache, type CachedSource, StorageError } from '../inspect/open/storage';
 import { pickBrowserFolder } from './browserFolder';
 import { commonDevice, pickDocument } from './common';
 import type { Device } from './types';
 
 const READ_AHEAD_BYTES = 32 * 1024;
+// A browser hashes only what is all in memory at once.
+const MAX_DIGEST_BYTES = 64 * MB;
 
 // A page can read a picked file only until it is reloaded.
 const picked = new Map<string, Blob>();
@@ -55,6 +61,12 @@ const cache: Cache = {
     const blob = cached.get(name)?.blob;
     if (!blob) throw new StorageError('unavailable');
     return sourceOfBlob(blob);
+  },
+  digestVia: () => async (algorithm, parts, job) => {
+    if (sizeOfAll(parts) > MAX_DIGEST_BYTES) return hashInScript(PLATFORM_HASHES[algorithm], parts, job);
+    const chunks: Uint8Array[] = [];
+    for (const part of parts) await forEachChunk(part, job, (chunk) => void chunks.push(chunk));
+    return new Uint8Array(await crypto.subtle.digest(algorithm, concatBytes(...chunks) as BufferSource));
   },
   list: () => [...cached].map(([name, { blob, modifiedAt }]) => ({ name, sizeBytes: blob.size, modifiedAt })),
   remove: (name) => void cached.delete(name),

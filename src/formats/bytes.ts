@@ -1,14 +1,9 @@
+import type { ByteSource } from './byteSource';
 import { FormatError } from './errors';
 import type { Job } from './job';
 import { enforce, type Limit, MB } from './limits';
 
-export interface ByteSource {
-  readonly size: number;
-  /** True where going back means inflating again from the start. Such a source serves one read at a time. */
-  readonly sequential?: boolean;
-  /** Resolves to exactly `length` bytes. Use `readRange` for a range that came from the file. */
-  read(offset: number, length: number): Promise<Uint8Array>;
-}
+export type { ByteSource };
 
 export const viewOf = (bytes: Uint8Array): DataView => new DataView(bytes.buffer, bytes.byteOffset, bytes.byteLength);
 
@@ -24,6 +19,8 @@ export const sourceOf = (bytes: Uint8Array): ByteSource => ({
   size: bytes.length,
   read: (offset, length) => Promise.resolve(bytes.subarray(offset, offset + length)),
 });
+
+export const sizeOfAll = (parts: ByteSource[]): number => parts.reduce((sum, { size }) => sum + size, 0);
 
 export const sameBytes = (a: Uint8Array, b: Uint8Array): boolean =>
   a.length === b.length && a.every((byte, i) => byte === b[i]);

@@ -1,13 +1,23 @@
-import { sha256 } from '@noble/hashes/sha2.js';
-import { bytesToHex, type CHash } from '@noble/hashes/utils.js';
+import { sha1 } from '@noble/hashes/legacy.js';
+import { sha256, sha384, sha512 } from '@noble/hashes/sha2.js';
+import type { CHash } from '@noble/hashes/utils.js';
 import { buf as adler32 } from 'adler-32';
 import { buf as crc32 } from 'crc-32';
-import { type ByteSource, forEachChunk } from './bytes';
-import type { Job } from './job';
+import { type ByteSource, forEachChunk, sizeOfAll } from './bytes';
+import type { Job, PlatformHash } from './job';
 
 // Each is a few milliseconds of work on the phone.
 const CHECKSUM_PIECE_BYTES = 64 * 1024;
 const HASH_PIECE_BYTES = 4 * 1024;
+// Less than this is hashed sooner than a file can be written and handed over.
+const MIN_PLATFORM_BYTES = 2 * 1024;
+
+export const PLATFORM_HASHES: Record<PlatformHash, CHash> = {
+  'SHA-1': sha1,
+  'SHA-256': sha256,
+  'SHA-384': sha384,
+  'SHA-512': sha512,
+};
 
 type Update = (bytes: Uint8Array, previous?: number) => number;
 type Take = (chunk: Uint8Array) => Promise<void>;
@@ -33,17 +43,17 @@ export const crc32Of = (source: ByteSource, job: Job, take?: Take) => checksum(c
 
 export const adler32Of = (source: ByteSource, job: Job) => checksum(adler32, source, job);
 
-/** `prefix` is hashed before the source. */
-export async function hashOf(hash: CHash, source: ByteSource, job: Job, prefix?: Uint8Array): Promise<Uint8Array> {
+export async function hashInScript(hash: CHash, parts: ByteSource[], job: Job): Promise<Uint8Array> {
   const state = hash.create();
-  if (prefix) state.update(prefix);
-  await inPieces(source, job, HASH_PIECE_BYTES, (piece) => state.update(piece));
+  for (const part of parts) await inPieces(part, job, HASH_PIECE_BYTES, (piece) => state.update(piece));
   return state.digest();
 }
 
-/** In lower-case hex. It is the whole of its job, whose progress it plans. */
-export async function sha256Of(source: ByteSource, job: Job): Promise<string> {
-  job.plan(source.size);
-  job.step(source.size);
-  return bytesToHex(await hashOf(sha256, source, job));
+/** The hash of these parts, one after another. The job's platform works out a large one. */
+export function hashOf(hash: CHash, parts: ByteSource[], job: Job): Promise<Uint8Array> {
+  const algorithm = (Object.keys(PLATFORM_HASHES) as PlatformHash[]).find((name) => PLATFORM_HASHES[name] === hash);
+  const { digest } = job.terms;
+  return digest && algorithm && sizeOfAll(parts) >= MIN_PLATFORM_BYTES
+    ? digest(algorithm, parts, job)
+    : hashInScript(hash, parts, job);
 }

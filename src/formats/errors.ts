@@ -4,6 +4,9 @@ export class FormatError extends Error {}
 /** Bytes that may be sound, but that this app cannot judge. */
 export class Unsupported extends FormatError {}
 
+export const isDamage = (error: unknown): error is FormatError =>
+  error instanceof FormatError && !(error instanceof Unsupported);
+
 /** Thrown at a checkpoint of a job that was stopped. */
 export class Cancelled extends Error {}
 

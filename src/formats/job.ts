@@ -1,7 +1,14 @@
+import type { ByteSource } from './byteSource';
 import { Cancelled } from './errors';
 
 /** Gives the thread to the screen and resolves when the job may go on. */
 export type Pause = () => Promise<void>;
+
+/** Those that Android, browsers and Node all have, by the name that they share. */
+export type PlatformHash = 'SHA-1' | 'SHA-256' | 'SHA-384' | 'SHA-512';
+
+/** The platform's own hash of these parts, one after another. */
+export type Digest = (algorithm: PlatformHash, parts: ByteSource[], job: Job) => Promise<Uint8Array>;
 
 // With one more step of work after it, a slice stays near a 16 ms frame.
 const SLICE_MS = 12;
@@ -16,23 +23,25 @@ export interface JobTerms {
   owner?: { readonly isClosed: boolean };
   /** It does nothing while any other job works. */
   givesWay?: boolean;
+  digest?: Digest;
 }
 
 /** The context of long work: it shares the thread, reports progress and can be stopped. */
 export class Job {
-  private sliceEnd = Date.now() + SLICE_MS;
+  private sliceEnd: number;
   private nextReport = 0;
   private isCancelled = false;
   private totalBytes = 0;
-  private stepStart = 0;
   private stepEnd = 0;
   private doneBytes = 0;
+  private pace = 1;
 
   constructor(
     private readonly pause: Pause,
     public onProgress?: (fraction: number) => void,
-    private readonly terms: JobTerms = {},
+    readonly terms: JobTerms = {},
   ) {
+    this.sliceEnd = terms.givesWay ? 0 : Date.now() + SLICE_MS;
     this.noteWork();
   }
 
@@ -66,17 +75,23 @@ export class Job {
   /** Sets the amount of work that progress is measured against. */
   plan(totalBytes: number): void {
     this.totalBytes = totalBytes;
-    this.stepStart = this.stepEnd = this.doneBytes = 0;
+    this.stepEnd = this.doneBytes = 0;
   }
 
   /** Ends the previous share of the plan and begins the next, so a wrong estimate stays within its own step. */
   step(bytes: number): void {
-    this.doneBytes = this.stepStart = this.stepEnd;
-    this.stepEnd = this.stepStart + bytes;
+    this.doneBytes = this.stepEnd;
+    this.stepEnd += bytes;
+    this.pace = 1;
+  }
+
+  /** Says that the rest of the step has turned out to be this many bytes. */
+  expect(bytes: number): void {
+    this.pace = (this.stepEnd - this.doneBytes) / Math.max(1, bytes);
   }
 
   advance(bytes: number): void {
-    this.doneBytes = Math.min(this.stepEnd, this.doneBytes + bytes);
+    this.doneBytes = Math.min(this.stepEnd, this.doneBytes + bytes * this.pace);
   }
 
   private get stopped(): boolean {

@@ -27,7 +27,7 @@ export const LIMITS = {
   allSignatureBytes: megabytes(32, 'the signatures of a package'),
   keyBits: count(16_384, 'bits in a key'),
   signers: count(32, 'signers of an APK'),
-  signingBlockValues: count(256, 'values in a signing block'),
+  signatureItems: count(256, 'items in one list of a signature'),
   asn1Elements: count(5000, 'ASN.1 elements'),
   certificateBytes: { max: 64 * 1024, text: '64 KB for a certificate' },
   recordBytes: megabytes(1, 'a record of the build'),

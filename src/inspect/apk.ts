@@ -1,6 +1,6 @@
 import { enforce, type Limit } from '../formats/limits';
 import { inOnePass, type Visit } from '../formats/zip/onePass';
-import { storedOffset, type ZipArchive, type ZipReader } from '../formats/zip/zipArchive';
+import { storedOffset, ZipArchive, type ZipReader } from '../formats/zip/zipArchive';
 import { bytesInArchive, type ZipDirectory, type ZipEntry } from '../formats/zip/zipDirectory';
 import { BUILD_RECORD_PATHS, readBuildRecords } from './buildRecords';
 import { inLoadOrder, isDexFile, readDexFile } from './dex/dexFiles';
@@ -69,6 +69,15 @@ export function warnOfIrregularZip(directory: ZipDirectory, warnings: Warnings):
   return duplicates;
 }
 
+export function warnOfMisnamed(readers: ZipReader[], warnings: Warnings): void {
+  const paths = [...new Set(readers.flatMap(({ misnamed }) => [...misnamed]))].sort();
+  if (paths.length > 0) warnings.add({ code: 'misnamedEntries', paths });
+}
+
+/** Null is the file itself. */
+export const openApk = async (file: ZipArchive, apk: ZipEntry | null) =>
+  apk ? ZipArchive.read((await file.inner(apk)).source, file.job) : file;
+
 /** Which files a manifest leads to is known only after the pass, so the likeliest and then the smallest are held. */
 async function resourceFiles({ directory, job }: ZipArchive): Promise<ZipEntry[]> {
   const files = (await directory.allEntries(job)).filter(({ path }) => !/^(assets|lib|META-INF)\/|\.dex$/.test(path));
@@ -127,6 +136,7 @@ export async function readApk(
   const cleartext = manifest.unread ? manifest : await readCleartext(archive, manifest.value.facts, warnings);
   const jar = await readJarSignatures(archive, warnings);
   const table = directory.find(TABLE_PATH);
+  warnOfMisnamed([zip, archive], warnings);
   return {
     reading: {
       entry: apk,

@@ -4,7 +4,7 @@ import type { Job } from '../formats/job';
 import { enforce, MB } from '../formats/limits';
 import { INNER_ARCHIVE_KEEP_BYTES, ZipArchive } from '../formats/zip/zipArchive';
 import { STORED, type ZipDirectory, type ZipEntry } from '../formats/zip/zipDirectory';
-import { type ApkParsers, type ApkReading, readApk, unreadApk } from './apk';
+import { type ApkParsers, type ApkReading, openApk, readApk, unreadApk } from './apk';
 import { assignRoles, type Roles, splitNameOf } from './bundle/bundleRoles';
 import { densestSplitName, findIcon } from './icon/icon';
 import { type Artifact, readArtifacts } from './libraries/artifacts';
@@ -28,8 +28,8 @@ export interface Inspection {
   manifest: DecodedManifest | null;
   /** The dependencies that the base and splits record. */
   artifacts(): Promise<Artifact[]>;
-  /** The report with its signatures checked. The pass over the file waits for `mayRead`. */
-  verified(job: Job, mayRead?: () => Promise<void>): Promise<PackageReport>;
+  /** The report with its signatures checked. */
+  verified(job: Job): Promise<PackageReport>;
 }
 
 export function checkFileSize(sizeBytes: number): void {
@@ -65,9 +65,6 @@ function iconApks({ lead, splits }: Roles): ApkReading[] {
   return [lead, ...splits.filter((split) => split !== lead && splitNameOf(split) === densest)];
 }
 
-const openApk = async (file: ZipArchive, apk: ZipEntry | null) =>
-  apk ? ZipArchive.read((await file.inner(apk)).source, file.job) : file;
-
 const artifactsReader = (file: ZipArchive, apks: ApkReading[]) => async () => {
   let all: Artifact[] = [];
   for (const { entry, artifacts } of apks)
@@ -77,10 +74,9 @@ const artifactsReader = (file: ZipArchive, apks: ApkReading[]) => async () => {
 
 const verifier =
   ({ source, directory }: ZipArchive, report: PackageReport, roles: Roles): Inspection['verified'] =>
-  async (job, mayRead = async () => {}) => {
-    const apks = roles.counted.map(({ entry }) => entry);
-    const verdicts = await verifyApks(new ZipArchive(source, directory, job), apks, mayRead);
-    return { ...report, ...judge(report, roles, verdicts) };
+  async (job) => {
+    const { verdicts, warnings } = await verifyApks(new ZipArchive(source, directory, job), roles.counted);
+    return { ...report, ...judge(report, roles, verdicts), warnings: report.warnings.concat(warnings) };
   };
 
 async function readPackage(archive: ZipArchive, publish: (early: Inspection) => void): Promise<Inspection> {

@@ -52,10 +52,18 @@ export function formatShare(part: number, whole: number): string {
 export const sentence = (clause: string): string => `${clause.charAt(0).toUpperCase()}${clause.slice(1)}.`;
 
 const MAX_NAMED = 5;
+const MAX_NAME_LENGTH = 80;
+
+/** For a name inside a sentence of ours, which it must not crowd out. A path's end says as much as its start. */
+export function shortName(name: string): string {
+  if (name.length <= MAX_NAME_LENGTH) return name;
+  const [start, end] = [name.slice(0, MAX_NAME_LENGTH), name.slice(-MAX_NAME_LENGTH)].map((part) => [...part]);
+  return [...start.slice(0, MAX_NAME_LENGTH / 4), '…', ...end.slice(-MAX_NAME_LENGTH / 2)].join('');
+}
 
 export function nameSome(names: string[]): string {
   const rest = names.length - MAX_NAMED;
-  return names.slice(0, MAX_NAMED).join(', ') + (rest > 0 ? ` and ${formatCount(rest)} more` : '');
+  return names.slice(0, MAX_NAMED).map(shortName).join(', ') + (rest > 0 ? ` and ${formatCount(rest)} more` : '');
 }
 
 /** Tests whether every word of a search is in one of some texts, so that "fine loc" finds ACCESS_FINE_LOCATION. */

@@ -10,7 +10,7 @@ export interface NamedApk {
 export type Finding =
   /** A damaged part was read all the same. */
   | { code: 'unread' | 'damaged'; part: string; cause: string }
-  | { code: 'duplicateNames' | 'irregularEntries'; paths: string[] }
+  | { code: 'duplicateNames' | 'irregularEntries' | 'misnamedEntries'; paths: string[] }
   | { code: 'unusableClaim'; key: string }
   | { code: 'conflict'; conflict: Conflict }
   | { code: 'noBase' | 'foreignApks'; apks: NamedApk[] };

@@ -1,7 +1,5 @@
-import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { thisPhone } from '../device/thisPhone';
-import { formatSize } from '../inspect/text';
 import { useStack } from '../Routes';
 import type { Tone } from '../Theme';
 import { AppText } from '../ui/AppText';
@@ -27,36 +25,24 @@ export function InstallRow() {
   );
 }
 
-/** Once this is drawn, the check of the signature begins. */
 export function SignerRow() {
   const { opened, report, packageId } = usePackage();
   const { signing } = report;
   const stack = useStack();
-  const fraction = useLive(opened.check, (check) => check.fraction);
-  useEffect(() => void opened.checkSignature(), [opened]);
+  const fraction = useLive(opened.progress, (progress) => (report.complete ? progress : 0));
   const is = signing.verdict?.value?.is;
   const needsWords = is === 'broken' || !!signing.verdict?.unread || (is === 'holds' && signing.otherApks > 0);
   return (
-    <>
-      <Row
-        opens
-        title="Signed by"
-        value={signerSummary(signing)}
-        tone={is === 'broken' || is === 'none' ? 'bad' : undefined}
-        pills={[checkPill(signing, fraction)]}
-        details={[needsWords && `${describeCheck(signing)}.`]}
-        onPress={() => stack.navigate('Signers', { packageId })}
-      />
-      <CheckRow />
-    </>
+    <Row
+      opens
+      title="Signed by"
+      value={signerSummary(signing)}
+      tone={is === 'broken' || is === 'none' ? 'bad' : undefined}
+      pills={[checkPill(signing, fraction)]}
+      details={[needsWords && `${describeCheck(signing)}.`]}
+      onPress={() => stack.navigate('Signers', { packageId })}
+    />
   );
-}
-
-/** Offers the check that a large package does not start by itself. */
-export function CheckRow() {
-  const { opened, report } = usePackage();
-  const goOn = useLive(opened.check, (check) => check.goOn);
-  return goOn && <Row tone="accent" title="Check the signature" value={formatSize(report.apkBytes)} onPress={goOn} />;
 }
 
 /** The head of a verdict's own screen. */

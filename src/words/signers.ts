@@ -1,7 +1,7 @@
 import type { NameField } from '../formats/signing/x509';
 import { subjectField } from '../inspect/signing/certificates';
 import type { Breach, Signer, Signing, Verdict } from '../inspect/signing/types';
-import { countOf, formatCount, formatShare, nameSome, trimSpaces } from '../inspect/text';
+import { countOf, formatCount, formatShare, nameSome, shortName, trimSpaces } from '../inspect/text';
 import type { Tone } from '../Theme';
 import type { PillSpec } from '../ui/Pill';
 import { describeGap } from './parts';
@@ -23,10 +23,14 @@ export function signerName(signer: Signer): string {
 
 type BrokenVerdict = Extract<Verdict, { is: 'broken' }>;
 
+// A file's name is its maker's text, so it comes after our cause, set apart and cut short.
+const quoted = (path: string | null) => `“${shortName(path ?? '')}”`;
+
 const BREACHES: Record<Breach, (detail: string | null) => string> = {
-  changed: (path) => (path ? `${path} was changed after it was signed` : 'Changed after it was signed'),
-  added: (path) => `${path} was added after it was signed`,
-  removed: (path) => `${path} was removed after it was signed`,
+  changed: (path) => (path ? `A file was changed after it was signed: ${quoted(path)}` : 'Changed after it was signed'),
+  added: (path) => `A file was added after it was signed: ${quoted(path)}`,
+  removed: (path) => `A file was removed after it was signed: ${quoted(path)}`,
+  otherSigner: () => 'Another signer than the base’s',
   stripped: (scheme) => `Its ${scheme} signature was removed`,
   forged: () => 'The signature does not match its key',
   borrowed: () => 'Its certificate is not that of the key that signed it',
@@ -35,12 +39,12 @@ const BREACHES: Record<Breach, (detail: string | null) => string> = {
 };
 
 export const describeBreach = ({ breach, detail, apk }: BrokenVerdict): string =>
-  `${apk ? `${apk}: ` : ''}${BREACHES[breach](detail)}`;
+  `${BREACHES[breach](detail)}${apk ? `, in ${quoted(apk)}` : ''}`;
 
 /** Once the signature is checked, this names only those whose keys made it. */
-export function signerSummary({ verdict, signers: { found, gaps } }: Signing): string {
+export function signerSummary({ verdict, isPartlySigned, signers: { found, gaps } }: Signing): string {
   if (verdict?.value?.is === 'broken') return 'Broken signature';
-  if (verdict?.value?.is === 'none') return found.length + gaps.length > 0 ? 'Partly unsigned' : 'Nobody';
+  if (verdict?.value?.is === 'none') return isPartlySigned ? 'Partly unsigned' : 'Nobody';
   const holds = verdict?.value?.is === 'holds';
   const named = found.filter(({ verified }) => verified || !holds);
   const failed = gaps.find(({ waiting }) => !waiting);
@@ -51,7 +55,7 @@ export function signerSummary({ verdict, signers: { found, gaps } }: Signing): s
 
 /** What the check of the signature came to. */
 export function describeCheck({ verdict, otherApks }: Signing): string {
-  if (!verdict) return 'Not checked yet';
+  if (!verdict) return 'Being checked';
   if (verdict.unread) return `Could not be checked: ${verdict.unread.cause}`;
   if (verdict.value.is === 'broken') return describeBreach(verdict.value);
   if (verdict.value.is === 'none') return 'Unsigned';
@@ -61,8 +65,7 @@ export function describeCheck({ verdict, otherApks }: Signing): string {
 
 /** What must go beside a signer's name. `fraction` is how far the check is. */
 export function checkPill({ verdict }: Signing, fraction: number): PillSpec | null {
-  if (!verdict)
-    return { text: `not checked yet${fraction > 0 ? `, ${formatShare(fraction, 1)}` : ''}`, tone: 'neutral' };
+  if (!verdict) return { text: `checking${fraction > 0 ? `, ${formatShare(fraction, 1)}` : ''}`, tone: 'neutral' };
   if (verdict.unread) return { text: 'not checked', tone: 'caution' };
   return verdict.value.is === 'holds' ? { text: 'intact', tone: 'neutral' } : null;
 }
@@ -105,14 +108,12 @@ export function describeKey({ debugKey, publicTestKey }: Signer): string | null 
 }
 
 /** Where the signatures disagree with each other, or could not be read. */
-export function describeDifferences({ signers, unsigned, mismatchedApks, differsBetweenSchemes }: Signing): string[] {
-  const bare = signers.found.length + signers.gaps.length > 0 ? unsigned.filter((path) => path !== null) : [];
+export function describeDifferences({ signers, unsigned, isPartlySigned, differsBetweenSchemes }: Signing): string[] {
+  const bare = isPartlySigned ? unsigned.filter((path) => path !== null) : [];
   const unread = signers.gaps.filter(({ waiting }) => !waiting).slice(0, MAX_GAPS_SHOWN);
   return [
     ...unread.map(describeGap),
     bare.length > 0 && `Not signed: ${nameSome(bare)}.`,
-    mismatchedApks.length > 0 &&
-      `Not signed by the base’s signer: ${nameSome(mismatchedApks)}. Android refuses to install them together.`,
     differsBetweenSchemes &&
       'The schemes name different certificates, as after a change of key or in a forgery. A phone goes by the newest scheme that it knows.',
   ].filter((line) => line !== false);

@@ -27,6 +27,8 @@ function describeFinding(finding: Finding): string {
       return `The archive has duplicate names: ${nameSome(finding.paths)}.`;
     case 'irregularEntries':
       return `Marked as encrypted or with an unusual compression method: ${nameSome(finding.paths)}.`;
+    case 'misnamedEntries':
+      return `An entry’s own header names another file than the archive’s directory does: ${nameSome(finding.paths)}.`;
     case 'unusableClaim':
       return `manifest.json has an unusable "${finding.key}", which was passed over.`;
     case 'conflict':

@@ -25,7 +25,12 @@ const prefixed = (...parts: Uint8Array[]) => join([u32(join(parts).length), ...p
 
 const hashOf = (algorithm: number) => ([0x0102, 0x0104, 0x0202].includes(algorithm) ? 'sha512' : 'sha256');
 
-function signWith(spec: CertificateSpec, algorithm: number, data: Uint8Array): Uint8Array {
+const isVerity = (algorithm: number) => algorithm >> 8 === 4;
+
+/** Its root is left as zeros, since the app does not work that out. */
+export const verityDigest = (zipBytes: number) => new ByteWriter().zeros(32).u64(zipBytes).bytes();
+
+export function signWith(spec: CertificateSpec, algorithm: number, data: Uint8Array): Uint8Array {
   const pss = { padding: constants.RSA_PKCS1_PSS_PADDING, saltLength: constants.RSA_PSS_SALTLEN_DIGEST };
   return sign(hashOf(algorithm), data, { key: privateKeyOf(spec), ...(algorithm < RSA_WITH_SHA256 && pss) });
 }
@@ -52,6 +57,12 @@ function contentDigest(zip: Uint8Array, hash: string): Uint8Array {
 
 export interface SignerSpec extends CertificateSpec {
   algorithm?: number;
+  /** Further algorithms that it signs with. */
+  also?: number[];
+  /** What it signs in place of the file's own digest, by algorithm. */
+  digests?: Record<number, Uint8Array>;
+  /** Changes each signature once it is made. */
+  forge?: (signature: Uint8Array, algorithm: number, signed: Uint8Array) => Uint8Array;
   levels?: [number, number];
   attributes?: Pair[];
   /** What stands in the place of its own certificate. */
@@ -63,14 +74,16 @@ export function schemePair(scheme: BlockScheme, signers: SignerSpec[], zip = wri
   const written = signers.map((signer) => {
     const { algorithm = RSA_WITH_SHA256, attributes = [], certificate = writeCertificate(signer) } = signer;
     const levels = scheme === 'v2' ? u32() : u32(...(signer.levels ?? [FIRST_LEVELS[scheme], 0x7fffffff]));
-    const listOfOne = (bytes: Uint8Array) => prefixed(prefixed(u32(algorithm), prefixed(bytes)));
+    const { also = [], digests = {}, forge = (signature) => signature } = signer;
+    const listOf = (bytesFor: (id: number) => Uint8Array) =>
+      prefixed(...[algorithm, ...also].map((id) => prefixed(u32(id), prefixed(bytesFor(id)))));
     const signed = join([
-      listOfOne(contentDigest(zip, hashOf(algorithm))),
+      listOf((id) => digests[id] ?? (isVerity(id) ? verityDigest(zip.length) : contentDigest(zip, hashOf(id)))),
       prefixed(prefixed(certificate)),
       levels,
       prefixed(...attributes.map(({ id, value }) => prefixed(u32(id), value))),
     ]);
-    const signatures = listOfOne(signWith(signer, algorithm, signed));
+    const signatures = listOf((id) => forge(signWith(signer, id, signed), id, signed));
     return prefixed(prefixed(signed), levels, signatures, prefixed(publicKeyOf(signer)));
   });
   return { id: PAIR_IDS[scheme], value: prefixed(...written) };

@@ -1,5 +1,6 @@
 // expo-file-system 58 as its Kotlin behaves, for the calls that src/device makes. It follows FileSystemFile.kt,
 // FileSystemDirectory.kt, FileSystemFileHandle.kt and fsops/Utilities.kt, and Android's own storage provider.
+import { createHash } from 'node:crypto';
 
 const CACHE = 'file:///cache/';
 export const PHONE_FOLDER = 'content://com.android.externalstorage.documents/tree/primary%3AOut/document/primary%3AOut';
@@ -128,6 +129,10 @@ export class File extends Path {
     if (target.exists) throw coded('ERR_DESTINATION_ALREADY_EXISTS', 'Destination already exists');
     target.create();
     writeAt(target.node!, 0, node.bytes!);
+  }
+
+  async digest(algorithm: string) {
+    return createHash(algorithm).update(this.node!.bytes!).digest('hex');
   }
 
   open(mode: string) {

@@ -1,16 +1,6 @@
 // react-native-zip-archive 9.5.1 as RNZipArchiveModule.java and zip4j behave, on real files. One worker takes the calls
 // in turn. It reads through a handle, heeds no declared size, checks the CRC, and removes its output on a failure.
-import {
-  appendFileSync,
-  closeSync,
-  existsSync,
-  openSync,
-  readFileSync,
-  readSync,
-  rmSync,
-  statSync,
-  writeFileSync,
-} from 'node:fs';
+import { appendFileSync, closeSync, existsSync, openSync, readFileSync, readSync, rmSync } from 'node:fs';
 import { join } from 'node:path';
 import { buf as crc32 } from 'crc-32';
 import { Inflate } from 'fflate';
@@ -74,33 +64,3 @@ export function unzip(source: string, target: string): Promise<string> {
   );
   return work.then(() => target);
 }
-
-export const place = { cache: '' };
-
-class Path {
-  readonly path: string;
-
-  constructor(...parts: (string | Path)[]) {
-    this.path = join(...parts.map((part) => (typeof part === 'string' ? part : part.path)));
-  }
-
-  get uri() {
-    return `file://${encodeURI(this.path)}`;
-  }
-}
-
-/** The little of expo-file-system that goes with it. */
-export const fileSystem = {
-  Paths: place,
-  Directory: Path,
-  File: class extends Path {
-    get size() {
-      return statSync(this.path, { throwIfNoEntry: false })?.size ?? 0;
-    }
-
-    /** Like FileOutputStream, it empties the file that is there, or makes one. */
-    writeSync(text: string) {
-      writeFileSync(this.path, text);
-    }
-  },
-};

@@ -12,21 +12,22 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { deflateRawSync } from 'node:zlib';
 import { AppState } from 'react-native';
+import { androidCache } from '../../src/device/androidCache';
 import { androidUnzip } from '../../src/device/androidUnzip';
 import { sourceOf } from '../../src/formats/bytes';
 import { Cancelled } from '../../src/formats/errors';
 import { MB } from '../../src/formats/limits';
-import type { Cache } from '../../src/inspect/open/storage';
 import { apkOf, dexOf, indexOf } from '../../support/dexFixtures';
 import { newJob, openInMemory } from '../../support/engine';
 import { MemoryDevice } from '../../support/memoryDevice';
+import { Paths as place } from '../../support/realFileSystem';
 import { writeApk } from '../../support/writers/apk';
 import { noise } from '../../support/writers/byteWriter';
 import { writeZip } from '../../support/writers/zip';
-import { library, place } from './fakeZipArchive';
+import { library } from './fakeZipArchive';
 
 jest.mock('react-native-zip-archive', () => jest.requireActual('./fakeZipArchive'));
-jest.mock('expo-file-system', () => jest.requireActual('./fakeZipArchive').fileSystem);
+jest.mock('expo-file-system', () => jest.requireActual('../../support/realFileSystem'));
 
 const inCache = (name = '') => join(place.cache, 'packages', name);
 const cached = () => readdirSync(inCache()).sort();
@@ -34,18 +35,8 @@ const cached = () => readdirSync(inCache()).sort();
 /** The phone, with real files, since what stops the library is how an open file behaves. */
 function phone() {
   const device = Object.assign(new MemoryDevice(), { unzip: androidUnzip });
-  const cache: Cache = {
-    freeBytes: () => Infinity,
-    importFile: async (uri, name) => writeFileSync(inCache(name), device.originals.get(uri)!),
-    create: (name) => ({
-      write: async (bytes) => writeFileSync(inCache(name), bytes, { flag: 'a' }),
-      close: async () => {},
-    }),
-    open: (name) => ({ ...sourceOf(new Uint8Array(readFileSync(inCache(name)))), close() {} }),
-    list: () => cached().map((name) => ({ name, sizeBytes: statSync(inCache(name)).size, modifiedAt: 0 })),
-    remove: (name) => rmSync(inCache(name), { force: true }),
-  };
-  return Object.assign(device, { cache });
+  const importFile = async (uri: string, name: string) => writeFileSync(inCache(name), device.originals.get(uri)!);
+  return Object.assign(device, { cache: { ...androidCache, importFile } });
 }
 
 beforeEach(() => {
@@ -177,7 +168,7 @@ test('the files of an interrupted run are swept like the others', async () => {
   opened.release();
   expect([library.outcomes, seen.size]).toEqual([['done', 'done'], 5]);
   for (const name of seen) writeFileSync(inCache(name), 'left');
-  shelf.removeStale(Date.now());
+  shelf.removeStale(Date.now() + 25 * 3600_000);
   expect([...seen].filter((name) => existsSync(inCache(name)))).toEqual([]);
 });
 

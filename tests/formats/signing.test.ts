@@ -1,6 +1,7 @@
 import { createHash, X509Certificate } from 'node:crypto';
 import { sourceOf } from '../../src/formats/bytes';
-import { sha256Of } from '../../src/formats/checksums';
+import { sha256 } from '@noble/hashes/sha2.js';
+import { hashOf } from '../../src/formats/checksums';
 import { Cancelled, FormatError } from '../../src/formats/errors';
 import { Job } from '../../src/formats/job';
 import { MB } from '../../src/formats/limits';
@@ -125,7 +126,7 @@ test.each([
 describe('a file’s SHA-256', () => {
   test.each([0, 55, 2 * MB + 77])('of %d bytes is that of OpenSSL', async (length) => {
     const bytes = noise(length);
-    expect(await sha256Of(sourceOf(bytes), newJob())).toBe(createHash('sha256').update(bytes).digest('hex'));
+    expect(Buffer.from(await hashOf(sha256, [sourceOf(bytes)], newJob()))).toEqual(createHash('sha256').update(bytes).digest());
   });
 
   test('reports its progress, and reads no further once cancelled', async () => {
@@ -137,7 +138,9 @@ describe('a file’s SHA-256', () => {
     };
     const onProgress = jest.fn(() => job.cancel());
     const job: Job = new Job(async () => {}, onProgress);
-    await expect(sha256Of({ size: 4 * MB, read }, job)).rejects.toThrow(Cancelled);
+    job.plan(4 * MB);
+    job.step(4 * MB);
+    await expect(hashOf(sha256, [{ size: 4 * MB, read }], job)).rejects.toThrow(Cancelled);
     expect(onProgress.mock.calls).toEqual([[0.25]]);
     expect(reads).toBe(1);
   });

@@ -21,31 +21,25 @@ const verdictIn = (opened: OpenPackage) => describeCheck(opened.report.getState(
 test('the verdict comes after the report, and leaves the contents as they are', async () => {
   const { opened } = await openInMemory(apkOf(1));
   const [contents, { dexFiles }] = [opened.contents.getState(), opened.report.getState()];
-  expect(verdictIn(opened)).toBe('Not checked yet');
-  await opened.checkSignature();
+  expect(verdictIn(opened)).toBe('Being checked');
+  await opened.checked;
   expect(verdictIn(opened)).toBe(HOLDS);
   expect(opened.contents.getState()).toBe(contents);
   expect(opened.report.getState().dexFiles).toBe(dexFiles);
 });
 
-test('above 32 MB the pass waits to be asked for, and shows its progress', async () => {
-  const { opened } = await openInMemory(apkOf(32));
-  const checked = opened.checkSignature();
-  await until(opened.check, ({ goOn }) => goOn !== undefined);
-  expect([verdictIn(opened), opened.check.getState().fraction]).toEqual(['Not checked yet', 0]);
-  opened.check.getState().goOn!();
-  await until(opened.check, ({ fraction, goOn }) => fraction > 0 && !goOn);
+test('the check starts by itself at any size, shows its progress, and ends with its package', async () => {
+  const { opened } = await openInMemory(apkOf(40));
+  await until(opened.progress, (fraction) => fraction > 0);
   opened.release();
-  await checked;
-  expect(verdictIn(opened)).toBe('Not checked yet');
+  await opened.checked;
+  expect(verdictIn(opened)).toBe('Being checked');
 });
 
 test('what needs no pass over the file is found without one', async () => {
   const source = countingSource(apkOf(2, { ...RELEASE_KEY, certificate: writeCertificate(DEBUG_KEY) }));
-  const mayRead = jest.fn();
-  const { signing } = await (await inspectPackage(source, 'a', newJob())).verified(newJob(), mayRead);
+  const { signing } = await (await inspectPackage(source, 'a', newJob())).verified(newJob());
   expect(signing.verdict?.value?.is).toBe('broken');
-  expect(mayRead).not.toHaveBeenCalled();
   expect(source.bytesRead).toBeLessThan(MB / 10);
 });
 

@@ -92,16 +92,16 @@ const v1 = (...files: (ZipFile | ZipFile[])[]) => writeZip(files.flat());
 const librarys = signJar([{ path: 'Other.class', data: '' }], [DEBUG_KEY]).slice(1);
 
 test.each([
-  ['a changed file', v1(CHANGED_FILES, MANIFEST, SIGNED), /^assets\/ü+ was changed/],
-  ['its digest changed too', v1(CHANGED_FILES, signJar(CHANGED_FILES, [DEBUG_KEY])[0], SIGNED), /ü was changed/],
-  ['an added file', v1(FILES, EXTRA, MANIFEST, SIGNED), /^extra was added/],
+  ['a changed file', v1(CHANGED_FILES, MANIFEST, SIGNED), /^A file was changed.*“assets\/ü+”$/],
+  ['its digest changed too', v1(CHANGED_FILES, signJar(CHANGED_FILES, [DEBUG_KEY])[0], SIGNED), /was changed.*ü”/],
+  ['an added file', v1(FILES, EXTRA, MANIFEST, SIGNED), /was added.*“extra”/],
   [
     'one added to the manifest too',
     v1(FILES, EXTRA, signJar([...FILES, EXTRA], [DEBUG_KEY])[0], SIGNED),
-    /^extra was added/,
+    /was added.*“extra”/,
   ],
-  ['a removed file', v1(FILES[0], MANIFEST, SIGNED), /ü was removed/],
-  ['no manifest', v1(FILES, SIGNED), /MANIFEST.MF was removed/],
+  ['a removed file', v1(FILES[0], MANIFEST, SIGNED), /was removed.*ü”/],
+  ['no manifest', v1(FILES, SIGNED), /was removed.*MANIFEST.MF/],
   ['digests that Android lacks', v1(FILES, jarOf({ digest: 'MD5' })), /was changed/],
   ['a stripped v2', v1(FILES, jarOf({ alsoSigned: '2, 3' })), /v2 signature was removed/],
   ['a mention of an unknown scheme', v1(FILES, jarOf({ alsoSigned: '23' })), HOLDS],
@@ -136,7 +136,6 @@ test.each([
   ],
   ['noise for a certificate', withPairs(pair('v2', { certificate: noise(500) })), /^The signature is not valid/],
   ['an algorithm that Android lacks', withPairs(pair('v2', { algorithm: 0x0999 })), /no algorithm that Android knows/],
-  ['one that only this app lacks', withPairs(pair('v2', { algorithm: 0x0421 })), /^Could not be checked/],
   ['a value over the limit', withPairs({ id: PAIR_IDS.v2, value: new Uint8Array(5 * MB) }), /^Could not be checked/],
   ['a stripped v3', withPairs(pair('v2', also(0xbeeff00d, 3))), /v3 signature was removed/],
   ['a stripped v3.1', withPairs(pair('v3', also(0x559f8b02, 33))), /v3.1 signature was removed/],
@@ -157,7 +156,7 @@ test.each([
   ],
   ['a change to another key', withPairs(rotated([RELEASE_KEY, DEBUG_KEY])), /earlier keys/],
   ['a change in a circle', withPairs(rotated([RELEASE_KEY, DEBUG_KEY, RELEASE_KEY])), /earlier keys/],
-  ['v3.2 alone', withPairs(pair('v3.2')), /^Could not be checked: .*v3.2/],
+  ['v3.2 alone', withPairs(pair('v3.2')), HOLDS],
   [
     'a block whose sizes differ',
     flipped(withPairs(pair('v2')), Buffer.from(ZIP).readUInt32LE(ZIP.length - 6)),
@@ -181,7 +180,7 @@ test.each([
 const NAMED = { subject: { CN: 'Trusted Maker' }, serial: 3 };
 
 test.each([
-  ['v3.2', withPairs(pair('v3'), pair('v3.2', NAMED))],
+  ['the post-quantum signer of v3.2', withPairs(pair('v3'), pair('v3.2', {}, { ...NAMED, algorithm: 0x0501 }))],
   ['a v3.1 for no current phone', withPairs(pair('v3'), pair('v3.1', { ...NAMED, levels: [33, 33] }))],
   ['an older scheme', writeSignedApk([...FILES, ...jarSignatureFiles(writePkcs7([NAMED]))])],
 ])('a certificate that only %s names is not said to have signed', async (_, bytes) => {
@@ -204,7 +203,7 @@ test.each([true, false])('a bundle has the worst verdict of its base and splits 
   expect(await verdictOf(bundle(writeZip(apkFiles({ manifest: { ':split': 'de' } }))))).toBe('Unsigned');
   const changed = flipped(writeSignedApk(apkFiles({ ...SPEC, manifest: { ':split': 'de' } })), 10);
   const { signing, installation } = await verified(bundle(changed));
-  expect([signerSummary(signing), describeCheck(signing)]).toEqual(['Broken signature', `de.apk: ${CHANGED}`]);
+  expect([signerSummary(signing), describeCheck(signing)]).toEqual(['Broken signature', `${CHANGED}, in “de.apk”`]);
   expect(describeInstallation({ installation, signing }, null)).toMatchObject({
     answer: 'No current phone',
     tone: 'bad',
@@ -241,7 +240,7 @@ test('a bundle says that its other APKs were not checked, and one that no curren
     ]);
   const sound = withPairs(pair('v2'));
   expect(await verdictOf(bundle(sound))).toBe(`${HOLDS}. Not checked: 1 other APK in the bundle`);
-  expect(await verdictOf(bundle(flipped(sound, 10)))).toBe(`splits/base-master.apk: ${CHANGED}`);
+  expect(await verdictOf(bundle(flipped(sound, 10)))).toBe(`${CHANGED}, in “splits/base-master.apk”`);
 });
 
 test('an unsigned split does not let the base’s signer pass for checked', async () => {
@@ -249,6 +248,6 @@ test('an unsigned split does not let the base’s signer pass for checked', asyn
     { path: 'base.apk', data: withPairs(pair('v2')) },
     { path: 'de.apk', data: writeZip(apkFiles({ manifest: { ':split': 'de' } })) },
   ]);
-  expect(describeCheck((await reportOf(bundle)).signing)).toBe('Not checked yet');
+  expect(describeCheck((await reportOf(bundle)).signing)).toBe('Being checked');
   expect(signerSummary((await verified(bundle)).signing)).toBe('Partly unsigned');
 });

@@ -1,4 +1,5 @@
 import { viewOf } from '../bytes';
+import { CURRENT_API_LEVEL } from '../currentPhone';
 import { FormatError } from '../errors';
 import { enforce } from '../limits';
 import { childChunks, type Chunk, chunkAt, STRING_POOL, StringPool } from './resourceChunks';
@@ -17,9 +18,6 @@ const TABLE = 0x0002;
 const PACKAGE = 0x0200;
 const TYPE = 0x0201;
 const ENGLISH = 0x6e65;
-
-/** The level that "a current phone" has. References resolve for it, and Android's rules are its rules. */
-export const CURRENT_API_LEVEL = 37;
 
 // Field offsets in a package's header.
 const PACKAGE_HEADER = { id: 8, typeNames: 268, entryNames: 276, typeIdOffset: 284, bytes: 288 };

@@ -1,10 +1,11 @@
 import { type CHash, concatBytes } from '@noble/hashes/utils.js';
-import { type ByteSource, sourceOf, viewOf, windowOn } from '../bytes';
+import { type ByteSource, sourceOf, uint64At, viewOf, windowOn } from '../bytes';
 import { hashOf } from '../checksums';
 import type { Job } from '../job';
 import { MB } from '../limits';
 
 const END_RECORD = { signature: 0x06054b50, directoryOffset: 16, commentLength: 20, bytes: 22 };
+const VERITY = { pageBytes: 4096, sizeAt: 32, bytes: 40 };
 const CHUNK_MARK = 0xa5;
 const TOTAL_MARK = 0x5a;
 
@@ -15,10 +16,10 @@ export interface Layout {
   end: number;
 }
 
-function marked(mark: number, count: number): Uint8Array {
+function marked(mark: number, count: number): ByteSource {
   const bytes = Uint8Array.of(mark, 0, 0, 0, 0);
   viewOf(bytes).setUint32(1, count, true);
-  return bytes;
+  return sourceOf(bytes);
 }
 
 /** The end record as it was signed. Null unless it follows the directory and ends the file, as Android demands. */
@@ -39,8 +40,15 @@ export async function contentDigest(hash: CHash, source: ByteSource, layout: Lay
   for (const part of [windowOn(source, 0, blockStart), windowOn(source, offset, end - offset), sourceOf(endRecord)]) {
     for (let at = 0; at < part.size; at += MB) {
       const chunk = windowOn(part, at, Math.min(MB, part.size - at));
-      chunks.push(await hashOf(hash, chunk, job, marked(CHUNK_MARK, chunk.size)));
+      chunks.push(await hashOf(hash, [marked(CHUNK_MARK, chunk.size), chunk], job));
     }
   }
-  return hashOf(hash, sourceOf(concatBytes(...chunks)), job, marked(TOTAL_MARK, chunks.length));
+  return hashOf(hash, [marked(TOTAL_MARK, chunks.length), sourceOf(concatBytes(...chunks))], job);
 }
+
+/** All that a verity digest demands but its root, which would take a hash for every 4 KB. */
+export const fitsVerity = (digest: Uint8Array, source: ByteSource, { blockStart, offset }: Layout): boolean =>
+  blockStart % VERITY.pageBytes === 0 &&
+  offset % VERITY.pageBytes === 0 &&
+  digest.length === VERITY.bytes &&
+  uint64At(viewOf(digest), VERITY.sizeAt) === source.size - (offset - blockStart);

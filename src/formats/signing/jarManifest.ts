@@ -1,8 +1,8 @@
 // MANIFEST.MF and the .SF files: sections of "Key: value" lines, with an empty line after each.
 import { fromCodeUnits } from '../bytes';
 import { FormatError } from '../errors';
-import type { Job } from '../job';
 import { enforce } from '../limits';
+import { NAME_DECODER } from '../zip/zipDirectory';
 
 const [CR, LF] = [0x0d, 0x0a];
 
@@ -13,10 +13,7 @@ export interface JarSection {
   text: string;
 }
 
-export interface JarManifest {
-  main: JarSection;
-  named: Map<string, JarSection>;
-}
+export const damagedList = () => new FormatError('its list of files is damaged');
 
 function sectionAt(bytes: Uint8Array, start: number): JarSection {
   const isBreak = (at: number) => bytes[at] === CR || bytes[at] === LF;
@@ -30,20 +27,18 @@ function sectionAt(bytes: Uint8Array, start: number): JarSection {
   return { bytes: section, text: fromCodeUnits(section).replace(/\r?\n /g, '') };
 }
 
-export async function readJarManifest(bytes: Uint8Array, job: Job): Promise<JarManifest> {
-  const decoder = new TextDecoder('utf-8', { ignoreBOM: true });
-  const main = sectionAt(bytes, 0);
-  const named = new Map<string, JarSection>();
-  for (let at = main.bytes.length; at < bytes.length;) {
-    if (job.due) await job.checkpoint();
-    const section = sectionAt(bytes, at);
-    const raw = /^Name: ([^\0\r\n]*)[\r\n]/i.exec(section.text)?.[1];
-    const name = raw && /[^ -~]/.test(raw) ? decoder.decode(Uint8Array.from(raw, (byte) => byte.charCodeAt(0))) : raw;
-    if (!name || named.has(name)) throw new FormatError('its list of files is damaged');
-    named.set(name, section);
-    at += section.bytes.length;
+export const mainSection = (bytes: Uint8Array): JarSection => sectionAt(bytes, 0);
+
+/** The other sections, one at a time, since a small file can inflate to millions. */
+export function* namedSections(bytes: Uint8Array): Generator<JarSection & { name: string }> {
+  for (let at = mainSection(bytes).bytes.length; at < bytes.length;) {
+    const { bytes: section, text } = sectionAt(bytes, at);
+    const raw = /^Name: ([^\0\r\n]+)[\r\n]/i.exec(text)?.[1];
+    if (!raw) throw damagedList();
+    const name = /[^ -~]/.test(raw) ? NAME_DECODER.decode(Uint8Array.from(raw, (byte) => byte.charCodeAt(0))) : raw;
+    yield { name, bytes: section, text };
+    at += section.length;
   }
-  return { main, named };
 }
 
 // Android knows no others, and no other spelling.

@@ -1,6 +1,7 @@
 import { type ByteSource, checkRange, fromCodeUnits, readRange, uint64At, viewOf, windowOn } from '../bytes';
 import { FormatError } from '../errors';
 import { enforce } from '../limits';
+import type { ZipArchive } from '../zip/zipArchive';
 
 export type BlockScheme = 'v2' | 'v3' | 'v3.1' | 'v3.2';
 
@@ -14,6 +15,8 @@ const SCHEME_BY_ID = new Map<number, BlockScheme>([
 const MAGIC = 'APK Sig Block 42';
 const SIZE_BYTES = 8;
 const ID_BYTES = 4;
+const PAIR_HEADER_BYTES = SIZE_BYTES + ID_BYTES;
+const SCAN_BYTES = 1024;
 const FOOTER_BYTES = SIZE_BYTES + MAGIC.length;
 
 const wrongSizes = () => new FormatError('its sizes do not agree');
@@ -30,24 +33,29 @@ async function locatePairs(source: ByteSource, directoryOffset: number): Promise
   return windowOn(source, start, size - FOOTER_BYTES);
 }
 
-/** Hands over each scheme's value in file order. Like Android, it takes the first of two with one id. */
+/** Hands over each scheme's value. Like Android, it takes the first of two with one id, and skips any number of others. */
 export async function forEachScheme(
-  source: ByteSource,
-  directoryOffset: number,
+  { source, directory, job }: ZipArchive,
   take: (scheme: BlockScheme, value: ByteSource, blockStart: number) => unknown,
 ): Promise<void> {
-  const pairs = await locatePairs(source, directoryOffset);
+  const pairs = await locatePairs(source, directory.offset);
   const taken = new Set<BlockScheme>();
-  for (let at = 0, count = 0; pairs && at < pairs.size; count++) {
-    enforce('signingBlockValues', count + 1);
-    const header = viewOf(await readRange(pairs, at, SIZE_BYTES + ID_BYTES));
-    const value = windowOn(pairs, at + header.byteLength, uint64At(header, 0) - ID_BYTES);
-    const scheme = SCHEME_BY_ID.get(header.getUint32(SIZE_BYTES, true));
+  let [scanned, scanStart] = [viewOf(new Uint8Array(0)), 0];
+  for (let at = 0; pairs && at < pairs.size;) {
+    if (at + PAIR_HEADER_BYTES > scanStart + scanned.byteLength) {
+      checkRange(at, PAIR_HEADER_BYTES, pairs.size);
+      await job.checkpoint();
+      [scanned, scanStart] = [viewOf(await pairs.read(at, Math.min(SCAN_BYTES, pairs.size - at))), at];
+    }
+    const valueBytes = uint64At(scanned, at - scanStart) - ID_BYTES;
+    const scheme = SCHEME_BY_ID.get(scanned.getUint32(at - scanStart + SIZE_BYTES, true));
+    at += PAIR_HEADER_BYTES;
+    checkRange(at, valueBytes, pairs.size);
     if (scheme && !taken.has(scheme)) {
       taken.add(scheme);
-      await take(scheme, value, directoryOffset - FOOTER_BYTES - pairs.size - SIZE_BYTES);
+      await take(scheme, windowOn(pairs, at, valueBytes), directory.offset - FOOTER_BYTES - pairs.size - SIZE_BYTES);
     }
-    at += header.byteLength + value.size;
+    at += valueBytes;
   }
 }
 
@@ -68,7 +76,7 @@ class Fields {
   /** All the items that are left. */
   items(): Fields[] {
     const items: Fields[] = [];
-    while (this.at < this.bytes.length) enforce('signingBlockValues', items.push(this.item()));
+    while (this.at < this.bytes.length) enforce('signatureItems', items.push(this.item()));
     return items;
   }
 

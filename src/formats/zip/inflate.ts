@@ -65,6 +65,23 @@ export class InflatingSource implements ByteSource {
     return result;
   }
 
+  /** After the last byte has been read: whether the stream has yet to end. Throws where it gives more bytes. */
+  async goesOn(): Promise<boolean> {
+    const end = Math.min(this.compressed.size, this.consumedAtLastOutput + MAX_SILENT_BYTES);
+    while (this.consumed < end) {
+      if (this.consumed === this.inputStart + this.input.length) await this.readInput(0);
+      if (this.job.due) await this.job.checkpoint();
+      this.push(PUSH_BYTES);
+    }
+    try {
+      // fflate passes over whatever follows the end, and refuses this byte before it.
+      this.inflate.push(Uint8Array.of(0xff), true);
+      return false;
+    } catch {
+      return true;
+    }
+  }
+
   /** The last kept chunk that starts at or before this offset. */
   private keptAt(offset: number): number {
     return lastAtMost(this.kept.length, (index) => this.keptStarts[index], offset);

@@ -2,7 +2,7 @@ import { lastAtMost } from '../bisect';
 import type { ByteSource } from '../bytes';
 import { FormatError } from '../errors';
 import { LIMITS, overLimit } from '../limits';
-import { LOCAL_HEADER, ZipArchive, type ZipReader } from './zipArchive';
+import { LOCAL_HEADER, ZipArchive, ZipReader } from './zipArchive';
 import { bytesInArchive, type ZipEntry } from './zipDirectory';
 
 /** An entry to be read forward, once, when the pass comes to it. */
@@ -51,9 +51,10 @@ class HeldRanges implements ByteSource {
       read: async (reader) => {
         const start = entry.headerOffset;
         // A damaged entry is held too, so that it fails later for its own cause.
-        const end = await reader.open(entry).then(
+        const end = await new ZipReader(reader.source, reader.job).open(entry).then(
           ({ dataOffset, stored }) => dataOffset + (stored ? entry.sizeBytes : entry.compressedBytes),
-          (error) => (error instanceof FormatError ? start + LOCAL_HEADER.bytes : Promise.reject(error)),
+          (error) =>
+            error instanceof FormatError ? start + LOCAL_HEADER.bytes + entry.pathBytes : Promise.reject(error),
         );
         const length = Math.min(end, this.size) - start;
         if (length <= 0 || length > LIMITS.heldBytes.max) return;

@@ -5,7 +5,7 @@ import { FormatError } from '../errors';
 import type { Job } from '../job';
 import { enforce, type Limit, MB } from '../limits';
 import { InflatingSource } from './inflate';
-import { DEFLATED, STORED, ZipDirectory, type ZipEntry } from './zipDirectory';
+import { DEFLATED, NAME_DECODER, STORED, ZipDirectory, type ZipEntry } from './zipDirectory';
 import { LOCAL_SIGNATURE } from './zipEnd';
 
 // Field offsets in an entry's local header.
@@ -40,6 +40,9 @@ function irregularity({ markedEncrypted, method }: ZipEntry): string | null {
 
 /** Reads the entries of a zip whose records are already known, for one job. */
 export class ZipReader {
+  /** The paths of the entries opened so far whose own header names another file. */
+  readonly misnamed = new Set<string>();
+
   constructor(
     readonly source: ByteSource,
     readonly job: Job,
@@ -49,12 +52,16 @@ export class ZipReader {
   async open(entry: ZipEntry, keepBehind = 0): Promise<OpenEntry> {
     const { source, job } = this;
     if (job.due) await job.checkpoint();
-    const header = viewOf(await readRange(source, entry.headerOffset, LOCAL_HEADER.bytes));
+    const head = await readRange(source, entry.headerOffset, LOCAL_HEADER.bytes + entry.pathBytes);
+    const header = viewOf(head);
     if (header.getUint32(0, true) !== LOCAL_SIGNATURE) throw new FormatError('its zip header is damaged');
+    const nameBytes = header.getUint16(LOCAL_HEADER.nameLength, true);
+    if (nameBytes !== entry.pathBytes || NAME_DECODER.decode(head.subarray(LOCAL_HEADER.bytes)) !== entry.path) {
+      this.misnamed.add(entry.path);
+    }
     // Alignment padding is only in the local extra field, and sizes are only reliable in the directory.
-    const nameAndExtra =
-      header.getUint16(LOCAL_HEADER.nameLength, true) + header.getUint16(LOCAL_HEADER.extraLength, true);
-    const dataOffset = entry.headerOffset + LOCAL_HEADER.bytes + nameAndExtra;
+    const dataOffset =
+      entry.headerOffset + LOCAL_HEADER.bytes + nameBytes + header.getUint16(LOCAL_HEADER.extraLength, true);
     const inflating = () =>
       new InflatingSource(windowOn(source, dataOffset, entry.compressedBytes), entry.sizeBytes, job, keepBehind);
     // Android installs APKs whose method is false, so then the bytes decide.
@@ -67,10 +74,22 @@ export class ZipReader {
     return readWhole((await this.open(entry)).data, limit, this.job);
   }
 
+  /** For a `read` of all of an entry. Throws if there is more than its declared size, which another reader may take. */
+  async readToEnd<T>(entry: ZipEntry, read: (data: ByteSource) => Promise<T>): Promise<T> {
+    const { data } = await this.open(entry);
+    const result = await read(data);
+    const goesOn =
+      data instanceof InflatingSource
+        ? await data.goesOn()
+        : entry.method === STORED && entry.compressedBytes > entry.sizeBytes;
+    if (goesOn) throw new FormatError('it goes on past its declared size');
+    return result;
+  }
+
   /** Streams an entry to `write`, and throws at the end if the bytes are not what the directory promised. */
   async copy(entry: ZipEntry, write: (chunk: Uint8Array) => Promise<void>): Promise<void> {
     try {
-      const crc = await crc32Of((await this.open(entry)).data, this.job, write);
+      const crc = await this.readToEnd(entry, (data) => crc32Of(data, this.job, write));
       if (crc !== entry.crc) throw new FormatError(CRC_MISMATCH);
     } catch (error) {
       throw error instanceof FormatError ? new FormatError(irregularity(entry) ?? error.message) : error;

@@ -22,12 +22,13 @@ const RECORD = {
 };
 
 // A leading U+FEFF is part of a name, and is all that tells it from another.
-const NAME_DECODER = new TextDecoder('utf-8', { ignoreBOM: true });
+export const NAME_DECODER = new TextDecoder('utf-8', { ignoreBOM: true });
 
 export interface ZipEntry {
   /** Its place in the directory, which tells apart two entries of one name. */
   index: number;
   path: string;
+  pathBytes: number;
   isDir: boolean;
   sizeBytes: number;
   compressedBytes: number;
@@ -185,6 +186,7 @@ export class ZipDirectory {
     const entry: ZipEntry = {
       index,
       path,
+      pathBytes: this.nameKeys[index] >> 8,
       isDir: path.endsWith('/'),
       sizeBytes: view.getUint32(at + RECORD.sizeBytes, true),
       compressedBytes: view.getUint32(at + RECORD.compressedBytes, true),

@@ -1,4 +1,4 @@
-import { CURRENT_API_LEVEL } from '../../formats/resources/resourceTable';
+import { CURRENT_API_LEVEL } from '../../formats/currentPhone';
 import type { ZipEntry } from '../../formats/zip/zipDirectory';
 import type { ApkReading } from '../apk';
 import { groupBy, onceEach } from '../lists';

@@ -7,7 +7,8 @@ import {
   FRAMEWORK_COLORS,
 } from '../../formats/resources/drawableAttributes';
 import { MAX_COORDINATE } from '../../formats/resources/pathData';
-import { CURRENT_API_LEVEL, type ResourceTable, type ResourceVariant } from '../../formats/resources/resourceTable';
+import { CURRENT_API_LEVEL } from '../../formats/currentPhone';
+import { type ResourceTable, type ResourceVariant } from '../../formats/resources/resourceTable';
 import {
   formatValue,
   isInteger,

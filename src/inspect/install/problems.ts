@@ -146,7 +146,8 @@ export function findProblems(evidence: Evidence, abis: Listing<string>, roles: R
   const findings = new Findings(
     [components.gaps, nativeLibs.gaps, signers.gaps, gapsOf(verdict ? [verdict] : [])].flat(),
   );
-  if (verdict?.value?.is === 'broken') findings.add('brokenSignature', 1);
+  // A split of another signer is among the mismatched splits.
+  if (verdict?.value?.is === 'broken' && verdict.value.breach !== 'otherSigner') findings.add('brokenSignature', 1);
   if (unsigned.length > 0)
     findings.add(
       'unsigned',

@@ -1,8 +1,8 @@
+import { bytesToHex } from '@noble/hashes/utils.js';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 import type { ByteSource } from '../../formats/bytes';
 import { Cancelled } from '../../formats/errors';
 import { Job, type Pause } from '../../formats/job';
-import { MB } from '../../formats/limits';
 import { ZipArchive } from '../../formats/zip/zipArchive';
 import type { ZipDirectory } from '../../formats/zip/zipDirectory';
 import { buildFileTree, type FileTree } from '../files/fileTree';
@@ -10,9 +10,6 @@ import { type Inspection, inspectPackage } from '../inspectPackage';
 import type { PackageReport } from '../model';
 import { Contents } from './contents';
 import type { PackageCache } from './packageCache';
-
-// A phone hashes this much in about ten seconds.
-const MAX_BYTES_CHECKED_UNASKED = 32 * MB;
 
 export interface PackageParts {
   name: string;
@@ -30,11 +27,11 @@ export class OpenPackage {
   readonly directory: ZipDirectory;
   readonly report: StoreApi<PackageReport>;
   readonly contents: StoreApi<Contents>;
-  /** How far the reading of a slow bundle is. */
+  /** How far the reading of a slow bundle is, and after that the check of the signature. */
   readonly progress = createStore(() => 0);
-  /** How far the check of the signature is. A large package's waits until `goOn` is called. */
-  readonly check = createStore<{ fraction: number; goOn?: () => void }>(() => ({ fraction: 0 }));
-  private checked: Promise<void> | undefined;
+  /** Settles once the signature's verdict is in the report, or the package has closed. */
+  readonly checked: Promise<void>;
+  private hash: Promise<string> | undefined;
   private holders = 1;
   private tree: Promise<FileTree> | undefined;
 
@@ -58,7 +55,7 @@ export class OpenPackage {
     private readonly parts: PackageParts,
     inspection: Inspection,
     private readonly reading: Job,
-    private readonly whole: Promise<Inspection>,
+    whole: Promise<Inspection>,
   ) {
     this.id = parts.cache.id;
     this.name = parts.name;
@@ -66,6 +63,11 @@ export class OpenPackage {
     this.directory = inspection.directory;
     this.contents = createStore(() => this.contentsOf(inspection));
     this.report = createStore(() => inspection.report);
+    this.checked = whole
+      .then((complete) => this.verify(complete))
+      .catch((error) => {
+        if (!(error instanceof Cancelled)) throw error;
+      });
   }
 
   get isClosed(): boolean {
@@ -88,11 +90,9 @@ export class OpenPackage {
     return new Job(this.parts.pause, onProgress, { owner: this });
   }
 
-  /** Checks the signature, once, and puts its verdict in the report. The contents stay as they are. */
-  checkSignature(): Promise<void> {
-    return (this.checked ??= this.verify().catch((error) => {
-      if (!(error instanceof Cancelled)) throw error;
-    }));
+  /** Of the whole file, in lower-case hex. */
+  sha256(): Promise<string> {
+    return (this.hash ??= this.cache.digest('SHA-256', [this.parts.source], this.newJob()).then(bytesToHex));
   }
 
   archive(job: Job): ZipArchive {
@@ -103,16 +103,13 @@ export class OpenPackage {
     return (this.tree ??= buildFileTree(this.directory, this.newJob()));
   }
 
-  private async verify(): Promise<void> {
-    const { check, parts } = this;
-    const inspection = await this.whole;
-    const job = new Job(parts.pause, (fraction) => check.setState({ fraction }), { owner: this, givesWay: true });
-    const asked = () =>
-      new Promise<void>((resolve) => check.setState({ goOn: resolve })).then(() => check.setState({ goOn: undefined }));
-    // The screen that asked is drawn first.
-    await parts.pause();
-    const isLarge = inspection.report.apkBytes > MAX_BYTES_CHECKED_UNASKED;
-    const report = await inspection.verified(job, isLarge ? asked : undefined);
+  private async verify(inspection: Inspection): Promise<void> {
+    const { cache, progress } = this;
+    const job = new Job(this.parts.pause, progress.setState, { owner: this, givesWay: true, digest: cache.digest });
+    progress.setState(0);
+    // It gives way from the start, so the Overview is drawn first.
+    await job.checkpoint();
+    const report = await inspection.verified(job).finally(() => cache.dropScratch());
     // A read that the closing cut off says nothing of the signature.
     if (!this.isClosed) this.report.setState(report, true);
   }

@@ -1,6 +1,6 @@
 import { type ByteSource, forEachChunk, windowOn } from '../../formats/bytes';
-import { Cancelled, FormatError } from '../../formats/errors';
-import type { Job, Pause } from '../../formats/job';
+import { Cancelled, FormatError, Unsupported } from '../../formats/errors';
+import type { Digest, Job, Pause } from '../../formats/job';
 import { writeOneEntryZip } from '../../formats/zip/oneEntryZip';
 import type { ZipReader } from '../../formats/zip/zipArchive';
 import { DEFLATED, type ZipEntry } from '../../formats/zip/zipDirectory';
@@ -21,7 +21,9 @@ export const isWorthUnzipping = ({ method, sizeBytes }: ZipEntry) =>
 /** The cache files and handles of one open package. Their names begin with its id. */
 export class PackageCache {
   private readonly names: string[] = [];
-  private readonly handles = new Map<ByteSource, { name: string; handle: CachedSource }>();
+  private readonly handles = new Map<ByteSource, CachedSource>();
+  /** The sources that are a whole file. */
+  private readonly nameOf = new WeakMap<ByteSource, string>();
   private lastCopy: { name: string; handle: CachedSource } | undefined;
   private count = 0;
   private closed = false;
@@ -99,21 +101,40 @@ export class PackageCache {
     return isWhole ? this.copyNamed(output, sizeBytes) : null;
   }
 
+  /** A whole file is hashed where it lies. Anything else goes by the one scratch file, so one job at a time may ask. */
+  readonly digest: Digest = async (algorithm, parts, job) => {
+    const whole = parts.length === 1 ? this.nameOf.get(parts[0]) : undefined;
+    try {
+      this.checkOpen();
+      return await this.cache.digestVia(whole ?? this.scratch, whole !== undefined)(algorithm, parts, job);
+    } catch (error) {
+      throw isStorageProblem(error, 'full') ? new Unsupported('there is not enough storage') : error;
+    }
+  };
+
+  dropScratch(): void {
+    this.discard(this.scratch);
+  }
+
   /** Frees a file that was imported or written, before the package closes. */
   remove(source: ByteSource): void {
-    const file = this.handles.get(source);
-    if (!file) return;
+    const name = this.nameOf.get(source);
+    this.handles.get(source)?.close();
     this.handles.delete(source);
-    file.handle.close();
-    this.discard(file.name);
+    if (name) this.discard(name);
   }
 
   close(): void {
     this.closed = true;
     this.closeCopy();
-    for (const { handle } of this.handles.values()) handle.close();
+    for (const handle of this.handles.values()) handle.close();
     this.handles.clear();
     for (const name of this.names.splice(0)) this.discard(name);
+    this.dropScratch();
+  }
+
+  private get scratch(): string {
+    return `${this.id}.scratch`;
   }
 
   private discard(name: string): void {
@@ -138,13 +159,16 @@ export class PackageCache {
   private open(name: string): ByteSource {
     this.checkOpen();
     const handle = this.cache.open(name);
-    this.handles.set(handle, { name, handle });
+    this.handles.set(handle, handle);
+    this.nameOf.set(handle, name);
     return handle;
   }
 
   /** Copies share one handle, since a package can have hundreds of DEX files. */
   private copyNamed(name: string, size: number): ByteSource {
-    return { size, read: async (offset, length) => this.handleOn(name).read(offset, length) };
+    const copy: ByteSource = { size, read: async (offset, length) => this.handleOn(name).read(offset, length) };
+    this.nameOf.set(copy, name);
+    return copy;
   }
 
   private handleOn(name: string): ByteSource {

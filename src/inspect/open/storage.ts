@@ -1,5 +1,6 @@
 // What the engine needs from a device's storage. src/device has the versions for Android, the browser and tests.
 import type { ByteSource } from '../../formats/bytes';
+import type { Digest } from '../../formats/job';
 
 export type StorageProblem = 'unavailable' | 'full' | 'unwritable';
 
@@ -34,6 +35,8 @@ export interface Cache {
   importFile(uri: string, name: string): Promise<void>;
   create(name: string): FileWriter;
   open(name: string): CachedSource;
+  /** The platform's hash. One that hashes only files writes the parts to this one, unless it `holdsThem` already. */
+  digestVia(name: string, holdsThem: boolean): Digest;
   list(): CachedFile[];
   remove(name: string): void;
 }

@@ -1,4 +1,4 @@
-import { CURRENT_API_LEVEL } from '../../formats/resources/resourceTable';
+import { CURRENT_API_LEVEL } from '../../formats/currentPhone';
 import { isBelow } from '../manifest/androidVersions';
 import type { SdkLevel } from '../manifest/types';
 import { type Declared, gapsOf, type Listing } from '../part';

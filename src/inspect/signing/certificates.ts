@@ -26,7 +26,7 @@ export function readSignatureBytes(source: ByteSource, job: Job, limit: Limit = 
 }
 
 export const fingerprintOf = async (certificate: Uint8Array, job: Job): Promise<string> =>
-  bytesToHex(await hashOf(sha256, sourceOf(certificate), job));
+  bytesToHex(await hashOf(sha256, [sourceOf(certificate)], job));
 
 export async function certificateOf(bytes: Uint8Array, job: Job): Promise<Certificate> {
   enforce('certificateBytes', bytes.length);

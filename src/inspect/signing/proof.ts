@@ -1,14 +1,11 @@
 import type { Breach, Scheme } from './types';
 
-/** A signature that its keys did make. What is left is to see whether the file is the one that they signed. */
+/** A signature that holds. */
 export interface Proof {
   scheme: Scheme;
   /** Set where its list of files has no digest that the oldest phones know. */
   hasOnlyStrongDigests?: boolean;
   certificates: Uint8Array[];
-  /** How much `matchFile` hashes. */
-  bytes: number;
-  matchFile(): Promise<void>;
 }
 
 /** Thrown where a phone would refuse a signature. */

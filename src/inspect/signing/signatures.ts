@@ -25,10 +25,10 @@ async function readCertificates(signers: { certificate: Uint8Array }[], job: Job
 
 /** The block lies just before the directory, so an archive that runs forward still has it after reading that. */
 export async function readBlockSignatures(archive: ZipArchive, warnings: Warnings): Promise<Listing<Signature>> {
-  const { source, directory, job } = archive;
+  const { job } = archive;
   const found: Signature[] = [];
   const block = await warnings.attempt('The signing block', () =>
-    forEachScheme(source, directory.offset, async (scheme, value) => {
+    forEachScheme(archive, async (scheme, value) => {
       const certificates = await warnings.attempt(`The ${scheme} signature`, async () =>
         readCertificates(readBlockSigners(scheme, await readSignatureBytes(value, job)), job),
       );

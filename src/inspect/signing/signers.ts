@@ -47,7 +47,17 @@ const verifiedIn = ({ verdict }: SignedApk) => (verdict?.value?.is === 'holds' ?
 export function composeSigning(apks: SignedApk[], otherApks = 0): Signing {
   const named = apks.map(namedByScheme);
   const verdicts = apks.map(verdictOf);
-  const verdict = verdicts.reduce((worst, next) => (rankOf(next) < rankOf(worst) ? next : worst));
+  // Until an APK is checked, its newest scheme speaks for it. A gap may hide a newer one.
+  const claimed = apks.map((apk, index) => (apk.signatures.gaps.length > 0 ? null : named[index][0]?.identity));
+  const proven = apks.map(verifiedIn).map((signers) => signers && identityOf(signers));
+  const mismatched = apks.filter((_, index) => {
+    const identities = proven[0] && proven[index] ? proven : claimed;
+    return identities[0] && identities[index] && identities[index] !== identities[0];
+  });
+  const stranger = proven[0] && mismatched.find(verifiedIn);
+  const verdict: Signing['verdict'] = stranger
+    ? { value: { is: 'broken', breach: 'otherSigner', detail: null, apk: stranger.path } }
+    : verdicts.reduce((worst, next) => (rankOf(next) < rankOf(worst) ? next : worst));
   const verified = new Set(verdict?.value?.is === 'holds' ? apks.flatMap((apk) => verifiedIn(apk) ?? []) : []);
   const uses = named.flat().flatMap((scheme) => scheme.uses);
   const signers = [...groupBy(uses, ({ certificate }) => certificate.sha256).values()].map((same): Signer => {
@@ -63,11 +73,6 @@ export function composeSigning(apks: SignedApk[], otherApks = 0): Signing {
       publicTestKey: PUBLIC_TEST_KEYS[certificate.sha256] ?? null,
     };
   });
-  const identities = apks.map((apk, index) => {
-    if (verified.size > 0) return identityOf(verifiedIn(apk) ?? []);
-    // Until all are checked, the newest scheme speaks for an APK. A gap may hide a newer one.
-    return apk.signatures.gaps.length > 0 ? null : named[index][0]?.identity;
-  });
   const gaps = apks.flatMap(({ signatures }) => [
     ...signatures.gaps,
     ...gapsOf(signatures.found.map(({ certificates }) => certificates)),
@@ -76,12 +81,14 @@ export function composeSigning(apks: SignedApk[], otherApks = 0): Signing {
   return {
     verdict,
     otherApks,
+    isPartlySigned: verdicts.some((each) => each?.value?.is !== 'none'),
     schemes: schemesOf(named.flat()),
     signers: { found: [true, false].flatMap((first) => signers.filter((each) => each.verified === first)), gaps },
     unsigned: apks.filter((_, index) => verdicts[index]?.value?.is === 'none').map(({ path }) => path),
-    differsBetweenSchemes: named.some((schemes) => new Set(schemes.flatMap(({ identity }) => identity ?? [])).size > 1),
-    mismatchedApks: apks.flatMap(({ path }, index) =>
-      path !== null && identities[0] && identities[index] && identities[index] !== identities[0] ? [path] : [],
+    // Other certificates are the rule in v3.2.
+    differsBetweenSchemes: named.some(
+      (schemes) => new Set(schemes.flatMap(({ scheme, identity }) => (scheme !== 'v3.2' && identity) || [])).size > 1,
     ),
+    mismatchedApks: mismatched.flatMap(({ path }) => path ?? []),
   };
 }

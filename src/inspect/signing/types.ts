@@ -22,7 +22,8 @@ export interface Signature {
   certificates: Part<Certificate[]>;
 }
 
-export type Breach = 'changed' | 'added' | 'removed' | 'stripped' | 'forged' | 'borrowed' | 'lineage' | 'damaged';
+export type Breach =
+  'changed' | 'added' | 'removed' | 'stripped' | 'forged' | 'borrowed' | 'lineage' | 'damaged' | 'otherSigner';
 
 /** What a current phone makes of an APK's signature. */
 export type Verdict =
@@ -55,6 +56,8 @@ export interface Signing {
   signers: Listing<Signer>;
   /** The APKs that were read and have no signature of any scheme. */
   unsigned: (string | null)[];
+  /** Some APK is not among those. */
+  isPartlySigned: boolean;
   /** Two schemes of one APK name different certificates. */
   differsBetweenSchemes: boolean;
   /** The splits whose signers are not the base's. */
