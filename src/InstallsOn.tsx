@@ -4,7 +4,7 @@ import type { Requirement } from './inspect/manifest/requirements';
 import type { PackageReport } from './inspect/model';
 import { nameSome } from './inspect/text';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
-import { Answer } from './pieces/VerdictRows';
+import { Answer } from './ui/Answer';
 import { Callout } from './ui/Callout';
 import { Row, type RowProps } from './ui/Row';
 import { RowList, section } from './ui/RowList';
@@ -13,18 +13,6 @@ import { describePartial } from './words/bundle';
 import { describeAbis, describeInstallation, describeRefusers, nameRequirement, PROBLEMS } from './words/install';
 import { describeGap } from './words/parts';
 import { describeBreach } from './words/signers';
-
-// No file shows these.
-const BEYOND_THE_FILE: RowProps[] = [
-  {
-    title: 'An installed version',
-    details: ['Android refuses an update with another signer or a lower version code.'],
-  },
-  {
-    title: 'Its developer',
-    details: ['In some countries, certified phones refuse apps whose developer is not registered with Google.'],
-  },
-];
 
 function requirementRow(requirement: Requirement): RowProps {
   const title = nameRequirement(requirement);
@@ -67,11 +55,13 @@ function rowsOf({ details, installation, signing, complete }: PackageReport) {
     ),
     ...section<RowProps>('What it needs', [
       { title: 'Min SDK', value: describeSdk(details, 'min') },
+      ...(problems.found.some(({ byTarget }) => byTarget)
+        ? [{ title: 'Target SDK', value: describeSdk(details, 'target') }]
+        : []),
       { title: 'Processor', value: describeAbis(installation, 'Any') },
       ...ofKind('library'),
     ]),
     ...section('Features that it requires', ofKind('feature', 'openGl')),
-    ...section('It also depends on', BEYOND_THE_FILE),
   ];
 }
 

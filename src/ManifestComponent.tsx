@@ -9,7 +9,7 @@ import { Row } from './ui/Row';
 import { RowList, section } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
 import { describeExport, describeGuards, describeReach, filterRows, reachPill } from './words/components';
-import { describeLooks } from './words/launcher';
+import { describeOwnNames } from './words/launcher';
 
 const untitled = (texts: string[] = []) => texts.map((text) => ({ title: '', text }));
 
@@ -34,7 +34,7 @@ export function ManifestComponent({ route, navigation }: ScreenProps<'ManifestCo
         details={[
           name,
           describeExport(component),
-          component.ownLook && `On the home screen: ${describeLooks([component.ownLook])}`,
+          component.ownName.value !== null && `On the home screen: ${describeOwnNames([component])}`,
           component.aliasOf && `Alias of ${component.aliasOf}`,
           component.splitName && `From the split ${component.splitName}`,
         ]}

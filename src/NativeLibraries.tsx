@@ -5,6 +5,7 @@ import { isFailing, worstFirst } from './inspect/native/nativeLibs';
 import { readNdkVersions } from './inspect/native/ndkVersions';
 import { assessPageSize } from './inspect/native/pageSize';
 import type { NativeLib } from './inspect/native/types';
+import { gapsOf } from './inspect/part';
 import { baseName } from './inspect/text';
 import { describeUnchecked, MissingRows, NothingFound } from './pieces/PackageGaps';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
@@ -19,16 +20,18 @@ import { HeaderAction } from './ui/Screen';
 import { describePartial } from './words/bundle';
 import {
   badgeOf,
-  describeFaults,
+  causesOf,
+  describeAbiGap,
   describeLibrary,
+  describeOutcome,
   pageSizeFigure,
   pageSizeHeadline,
-  remediesFor,
 } from './words/nativeLibs';
 
 function Summary({ report, failing }: { report: PackageReport; failing: NativeLib[] }) {
   const partial = describePartial(report);
   const unchecked = describeUnchecked(report.unchecked.nativeLibs);
+  const abiGap = describeAbiGap(report);
   const hasRows = report.nativeLibs.found.length > 0;
   return (
     <View>
@@ -40,14 +43,14 @@ function Summary({ report, failing }: { report: PackageReport; failing: NativeLi
           </AppText>
         </>
       )}
-      {remediesFor(failing).map(({ remedy, flag }) => (
-        <View key={flag} style={styles.remedy}>
-          <AppText variant="detail">{remedy}</AppText>
+      {causesOf(failing, report).map(({ cause, remedy, flag }) => (
+        <Row key={flag} title={cause} details={[remedy]}>
           <AppText variant="code" selectable>
             {flag}
           </AppText>
-        </View>
+        </Row>
       ))}
+      {abiGap && <Callout {...abiGap} />}
       {partial && <Callout caution text={`${partial} Its other parts may hold libraries.`} />}
       {hasRows && unchecked && <Callout caution text={unchecked} />}
       <MissingRows listing={report.nativeLibs} />
@@ -68,10 +71,10 @@ export function NativeLibraries() {
   const copyFailures = () =>
     copy('Failures', [
       pageSizeHeadline(report, failing),
-      ...remediesFor(failing).map(({ remedy, flag }) => `${remedy} ${flag}`),
+      ...causesOf(failing, report).map(({ cause, remedy, flag }) => `${cause}. ${remedy} ${flag}`),
       ...failing.map((lib) => [
         lib.entry.path,
-        describeFaults(lib, report).join(' '),
+        describeOutcome(lib, report) ?? '',
         describeLibrary(lib, ndks?.value?.get(lib)),
       ]),
     ]);
@@ -91,13 +94,15 @@ export function NativeLibraries() {
             title={baseName(lib.entry.path)}
             tone="accent"
             pills={[badgeOf(lib)]}
-            details={[...describeFaults(lib, report), describeLibrary(lib, ndks?.value?.get(lib))]}
+            details={[describeOutcome(lib, report), describeLibrary(lib, ndks?.value?.get(lib))]}
           />
         )}
         empty={
           <NothingFound
-            listing={nativeLibs}
-            unreadTitle="Libraries could not be read"
+            listing={{ found: [], gaps: [...nativeLibs.gaps, ...gapsOf([report.splitNeeds])] }}
+            unreadTitle={
+              nativeLibs.gaps.length > 0 ? 'Libraries could not be read' : 'Unknown: its splits may have some'
+            }
             icon="block"
             title="No native libraries"
             hint={describeUnchecked(report.unchecked.nativeLibs) ?? none}
@@ -110,5 +115,4 @@ export function NativeLibraries() {
 
 const styles = StyleSheet.create({
   headline: { paddingHorizontal: 16, paddingBottom: 10, textAlign: 'center' },
-  remedy: { paddingHorizontal: 10, paddingVertical: 4 },
 });

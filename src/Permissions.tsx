@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { View } from 'react-native';
 import { effectiveSdk } from './inspect/manifest/androidVersions';
 import { isGrantedAtInstall } from './inspect/permissions/addedPermissions';
-import { MissingRows, NothingFound } from './pieces/PackageGaps';
+import { MissingRows, noMatchesIn, NothingFound } from './pieces/PackageGaps';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
 import { Callout } from './ui/Callout';
 import { EmptyState } from './ui/EmptyState';
@@ -23,7 +23,12 @@ export function Permissions() {
   const [onlyWeighty, setOnlyWeighty] = useState(false);
   const { permissions, addedPermissions, details } = report;
   const matches = permissionMatcher(query);
-  const rows = permissionSections(report).flatMap(([title, all]) =>
+  const sections = permissionSections(report);
+  const listing = {
+    found: sections.flatMap(([, all]) => all),
+    gaps: [...new Set([...addedPermissions.gaps, ...report.components.gaps])],
+  };
+  const rows = sections.flatMap(([title, all]) =>
     section(
       title,
       all.filter((row) => (!onlyWeighty || row.pill) && matches(row)),
@@ -41,20 +46,15 @@ export function Permissions() {
     <View>
       {hasControls && <SwitchItem title="Only sensitive and special" value={onlyWeighty} onChange={setOnlyWeighty} />}
       {partial && <Callout caution text={partial} />}
-      <MissingRows
-        listing={{
-          found: permissions.found,
-          gaps: [...new Set([...addedPermissions.gaps, ...report.components.gaps])],
-        }}
-      />
+      <MissingRows listing={listing} />
       {isUnasked && <Callout caution text={GRANTED_UNASKED} />}
     </View>
   );
   const empty = isFiltered ? (
-    <EmptyState icon="search" title="No matches" hint="Try another word, or read the whole list." />
+    <EmptyState icon="search" title={noMatchesIn(listing)} hint="Try another word, or read the whole list." />
   ) : (
     <NothingFound
-      listing={permissions}
+      listing={listing}
       unreadTitle="Manifest could not be decoded"
       icon="safety"
       title="No permissions"

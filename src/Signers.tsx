@@ -4,7 +4,7 @@ import type { Signer } from './inspect/signing/types';
 import { formatShare, nameSome, sentence } from './inspect/text';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
 import { useJob } from './pieces/useJob';
-import { Answer } from './pieces/VerdictRows';
+import { Answer } from './ui/Answer';
 import { AppText } from './ui/AppText';
 import { Callout } from './ui/Callout';
 import { copy } from './ui/Copying';

@@ -57,6 +57,9 @@ export async function composeReport(
   const manifests = counted.map((apk) => apk.manifest);
   const { permissions, declaredPermissions, components } = await mergeManifests(manifests, base?.manifest.value, job);
   const partial = partialState(roles);
+  // Damage may have taken what says that a lone APK needs splits.
+  const damage = partial || counted.length > 1 ? null : lead.manifest.value?.damage;
+  const splitNeeds = damage ? { unread: damage } : mapPart(lead.manifest, (facts) => facts.splitNeeds);
   const nativeLibs = listingOf([...counted.map((apk) => apk.nativeLibs), { value: libsOfOtherAbis(roles) }]);
   const findings: Finding[] = [
     ...conflicts.filter((conflict) => conflict.isWarning).map((conflict) => ({ code: 'conflict', conflict }) as const),
@@ -68,9 +71,9 @@ export async function composeReport(
     apkBytes: sumOf(counted, (apk) => apk.entry?.sizeBytes ?? wrapping.sizeBytes),
     details,
     conflicts,
-    splitNeeds: mapPart(lead.manifest, (facts) => facts.splitNeeds),
+    splitNeeds,
     partial,
-    ...judge({ details, partial, components, nativeLibs }, roles),
+    ...judge({ details, partial, splitNeeds, components, nativeLibs }, roles),
     build: lead.build,
     permissions,
     addedPermissions: addedPermissions(permissions, effectiveSdk(details).target),

@@ -1,22 +1,17 @@
 import { countIn } from './dex/dexFiles';
-import { isGuarded } from './manifest/reach';
+import { isUnguarded } from './manifest/reach';
 import type { PackageReport } from './model';
-import { totalOf, withParts } from './part';
+import { totalOf } from './part';
 
 /** Every count that the screens give of a report. */
 export function reportTotals(report: PackageReport) {
-  const { permissions, addedPermissions, components, dexFiles, nativeLibs, installation } = report;
+  const { permissions, components, dexFiles, nativeLibs, installation } = report;
   return {
     permissions: totalOf(permissions),
     sensitive: totalOf(permissions, ({ sensitive }) => sensitive),
-    added: totalOf(addedPermissions),
     components: totalOf(components),
     exported: totalOf(components, ({ isExported }) => isExported),
-    unguarded: totalOf(
-      components,
-      ({ isExported, guards }) =>
-        isExported.value !== false && withParts([isExported, guards], (_, list) => !isGuarded(list)),
-    ),
+    unguarded: totalOf(components, isUnguarded),
     dexFiles: totalOf(dexFiles),
     classes: totalOf(dexFiles, (file) => countIn(file, 'classes')),
     methodReferences: totalOf(dexFiles, (file) => countIn(file, 'methods')),

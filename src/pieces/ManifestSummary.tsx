@@ -12,7 +12,7 @@ import { RowList, section } from '../ui/RowList';
 import { SearchField } from '../ui/SearchField';
 import { reachPill, summaryMatcher, TYPE_TITLES, UNDECODED } from '../words/components';
 import { describePart, describeTotal } from '../words/parts';
-import { MissingRows, NothingFound } from './PackageGaps';
+import { MissingRows, noMatchesIn, NothingFound } from './PackageGaps';
 import { usePackage } from './PackageScreen';
 
 type SummaryItem = Component | DeclaredPermission;
@@ -92,7 +92,7 @@ export function ManifestSummary() {
           filter.trim() ? (
             <EmptyState
               icon="search"
-              title="No matches"
+              title={noMatchesIn(components)}
               hint="Names, pills, guards, intent filters and authorities are searched."
             />
           ) : (

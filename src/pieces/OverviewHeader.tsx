@@ -3,10 +3,11 @@ import { shownDetails } from '../inspect/bundle/xapkManifest';
 import { AppText } from '../ui/AppText';
 import { Callout } from '../ui/Callout';
 import { copy } from '../ui/Copying';
+import { Facts } from '../ui/Facts';
 import { Pill } from '../ui/Pill';
 import { Touchable } from '../ui/Touchable';
 import { describePartial } from '../words/bundle';
-import { headerLines } from '../words/overviewFacts';
+import { headerFacts } from '../words/overviewFacts';
 import { signerPills } from '../words/signers';
 import { describeConflict } from '../words/warnings';
 import { OverviewIcon } from './OverviewIcon';
@@ -16,10 +17,15 @@ export function OverviewHeader() {
   const { opened, report } = usePackage();
   const { label, packageName, debuggable } = shownDetails(report);
   const title = titleOf(report, opened);
+  const [identity, ...facts] = headerFacts(report);
   const partial = describePartial(report);
   return (
     <>
-      <Touchable accessibilityHint="Copies the name" onPress={() => copy('Name', title)} style={styles.header}>
+      <Touchable
+        accessibilityHint="Copies the package name"
+        onPress={() => copy(identity.label, identity.value)}
+        style={styles.header}
+      >
         <OverviewIcon icon={report.icon} name={label.value ?? (packageName.value?.split('.').pop() || title)} />
         <View style={styles.names}>
           <AppText variant="title" tone="accent" numberOfLines={2} style={styles.label}>
@@ -30,13 +36,12 @@ export function OverviewHeader() {
             <Pill key={pill.text} {...pill} />
           ))}
           {debuggable.value && <Pill text="debuggable" tone="caution" />}
-          {headerLines(report).map((line, i) => (
-            <AppText key={i} variant="detail" numberOfLines={2} style={styles.line}>
-              {line}
-            </AppText>
-          ))}
+          <AppText variant="detail" numberOfLines={3} style={styles.line}>
+            {identity.value}
+          </AppText>
         </View>
       </Touchable>
+      <Facts facts={facts} />
       {partial && <Callout caution lines={4} text={partial} />}
       {report.conflicts.map((conflict) => (
         <Callout key={conflict.field} caution={conflict.isWarning} lines={4} text={describeConflict(conflict)} />

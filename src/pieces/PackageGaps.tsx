@@ -1,5 +1,5 @@
 import { type Gap, leadingGap, type Listing } from '../inspect/part';
-import { nameSome, sentence } from '../inspect/text';
+import { nameSome } from '../inspect/text';
 import { Callout } from '../ui/Callout';
 import { EmptyState, type EmptyStateProps } from '../ui/EmptyState';
 import { describeGap } from '../words/parts';
@@ -10,7 +10,7 @@ export function Unread({ title, gap }: { title: string; gap: Gap }) {
   if (gap.waiting) {
     return <EmptyState icon="hourglass" title="Still reading" hint="This fills in as the bundle’s APKs are read." />;
   }
-  return <EmptyState icon="file-exclamation" title={title} hint={gap.apk ? describeGap(gap) : sentence(gap.cause)} />;
+  return <EmptyState icon="file-exclamation" title={title} hint={describeGap(gap)} />;
 }
 
 /** For a page that was opened while its bundle was still being read. */
@@ -33,6 +33,9 @@ export function NothingFound({
   const gap = leadingGap(listing.gaps);
   return gap ? <Unread title={unreadTitle} gap={gap} /> : <EmptyState {...none} />;
 }
+
+export const noMatchesIn = ({ gaps }: Listing<unknown>): string =>
+  gaps.length > 0 ? 'Unknown: not all of it was read' : 'No matches';
 
 /** Goes above a list's rows, and says why there may be more. A bundle that is still being read says so itself. */
 export function MissingRows({ listing: { found, gaps } }: { listing: Listing<unknown> }) {

@@ -7,8 +7,7 @@ export interface Figure {
   label: string;
   value: string;
   tone?: Tone;
-  /** Several get a line each. */
-  note?: string | null | (string | null)[];
+  note?: string | null;
   noteTone?: Tone;
   onPress?: () => void;
 }
@@ -32,9 +31,8 @@ export function Figures({ figures }: { figures: Figure[] }) {
   return (
     <View style={styles.figures}>
       {figures.map(({ label, value, tone = 'accent', note, noteTone, onPress }, i) => {
-        const notes = [note].flat().filter(Boolean);
         const Cell = onPress ? Touchable : View;
-        const press = onPress && { onPress, 'aria-label': [label, value, ...notes].join(', ') };
+        const press = onPress && { onPress, 'aria-label': [label, value, note].filter(Boolean).join(', ') };
         return (
           <Cell
             key={label}
@@ -49,11 +47,11 @@ export function Figures({ figures }: { figures: Figure[] }) {
               {value}
             </AppText>
             <AppText style={[styles.centred, styles.label]}>{label}</AppText>
-            {notes.map((line) => (
-              <AppText key={line} variant="detail" tone={noteTone} style={[styles.centred, styles.note]}>
-                {line}
+            {!!note && (
+              <AppText variant="detail" tone={noteTone} style={[styles.centred, styles.note]}>
+                {note}
               </AppText>
-            ))}
+            )}
           </Cell>
         );
       })}

@@ -1,4 +1,5 @@
-import { isGuarded } from '../inspect/manifest/reach';
+import { linkMatcher } from '../inspect/manifest/links';
+import { isGuarded, isUnguarded } from '../inspect/manifest/reach';
 import type { Component, ComponentType, DataKind, Guard, IntentFilter, Reach } from '../inspect/manifest/types';
 import { sentence, wordMatcher } from '../inspect/text';
 import type { PillSpec } from '../ui/Pill';
@@ -45,6 +46,7 @@ const COVERED: Record<Guard['covers'], string> = { all: 'Access to', reading: 'R
 const WEAKNESSES = {
   normal: ', which any app gets by asking',
   undeclared: ', which this app never declares, so any app can',
+  unknownName: ', a name that is not known as Android’s. If nothing declares it, any app can',
 };
 
 function describeGuard({ covers, permission, path, weakness }: Guard): string {
@@ -75,9 +77,11 @@ export const filterRows = ({ actions, categories, data }: IntentFilter) => [
 // Each of these is a part of another, and of some names, so as a whole word it asks for a state and not for text.
 const STATE = /(?:^| )(not exported|exported|unguarded|guarded)(?= |$)/g;
 
-function statesOf({ isExported, guards }: Component): string[] {
+function statesOf(component: Component): string[] {
+  const { isExported, guards } = component;
   if (!isExported.value) return isExported.unread ? [] : ['not exported'];
-  return guards.unread ? ['exported'] : ['exported', isGuarded(guards.value) ? 'guarded' : 'unguarded'];
+  if (isUnguarded(component).value) return ['exported', 'unguarded'];
+  return isGuarded(guards.value ?? []) ? ['exported', 'guarded'] : ['exported'];
 }
 
 const textsOf = (component: Component) => [
@@ -93,20 +97,24 @@ const textsOf = (component: Component) => [
 /** Tests a component against the Summary's filter, and a declared permission by its name. */
 export function summaryMatcher(query: string): (row: Component | string) => boolean {
   const wanted: string[] = [];
-  const typed = query.toLowerCase().replace(/\s+/g, ' ');
+  const words = query.split(/\s+/);
+  const links = words.flatMap((word) => linkMatcher(word) ?? []);
+  const typed = words
+    .filter((word) => !linkMatcher(word))
+    .join(' ')
+    .toLowerCase();
   const rest = typed.replace(STATE, (_, state: string) => (wanted.push(state), '')).trim();
-  // A link is sought by its scheme, host and path, which a filter has apart.
-  const matcherOf = (text: string) => wordMatcher(text.replace(/:\/*|\//g, ' '));
-  const matches = matcherOf(rest);
+  const matches = wordMatcher(rest);
   // The query may end in a state that is still being typed.
   const begun = [...rest.matchAll(/(?:^| )(?=((?:not )?\S+)$)/g)].map(({ 1: start, index }) => ({
     start,
-    before: matcherOf(rest.slice(0, index)),
+    before: wordMatcher(rest.slice(0, index)),
   }));
   return (row) => {
-    if (typeof row === 'string') return wanted.length === 0 && matches(row);
+    if (typeof row === 'string') return wanted.length + links.length === 0 && matches(row);
     const states = statesOf(row);
     if (!wanted.every((state) => states.includes(state))) return false;
+    if (!links.every((takes) => row.filters.some(takes))) return false;
     if (!rest) return true;
     const texts = textsOf(row).join('\n');
     return (

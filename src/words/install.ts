@@ -41,10 +41,26 @@ export const PROBLEMS: Record<ProblemCode, { title: string; remedy: string; only
     title: 'A taskAffinity is not valid',
     remedy: 'Make it empty, a name like a package’s, or a colon and a name.',
   },
+  longPackageName: { title: 'Its package name is too long', remedy: 'Keep it and any sharedUserId to 223 characters.' },
+  noApplication: { title: 'It has no <application>', remedy: 'A target of 30 or higher needs one, even if empty.' },
+  badProcess: { title: 'A process name is not valid', remedy: 'Use a name like a package’s, or a colon and a name.' },
   incompleteComponent: {
-    title: 'A component is incomplete',
+    title: 'An element is incomplete',
     remedy: 'Give each an android:name, and each provider android:authorities.',
   },
+  badClassName: { title: 'A class name is not valid', remedy: 'Fill in any ${placeholder}, and take out punctuation.' },
+  aliasWithoutTarget: { title: 'An alias has no target', remedy: 'Declare its android:targetActivity before it.' },
+  noValue: { title: 'An element lacks its name or value', remedy: 'Give it android:name, and a value or resource.' },
+  namelessAction: { title: 'An action or category has no name', remedy: 'Give it an android:name, or remove it.' },
+  badMimeType: { title: 'A MIME type is not valid', remedy: 'Write it as type/subtype, such as image/*.' },
+  badPort: { title: 'A port is not a number', remedy: 'Give android:port in digits, or remove it.' },
+  badQuery: {
+    title: 'An entry of <queries> is not valid',
+    remedy:
+      'Name its package or authorities. An intent needs an action, scheme or type, and takes one of each and one host.',
+  },
+  badProtectionLevel: { title: 'A protectionLevel is not valid', remedy: 'Base it on signature, or remove its flags.' },
+  permissionTwice: { title: 'A permission is there twice, with other terms', remedy: 'Keep one, or make them agree.' },
   exportedMissing: {
     title: 'A component does not say whether it is exported',
     remedy: 'With a target of 31 or higher, each one that has an intent filter needs android:exported.',
@@ -68,6 +84,11 @@ export const PROBLEMS: Record<ProblemCode, { title: string; remedy: string; only
     title: 'It needs a library that is installed apart',
     only: 'Only a device that has that library takes it.',
     remedy: 'Install the matching version of the library first, or get a build that includes it.',
+  },
+  nativeLibrary: {
+    title: 'It needs a native library of the device’s',
+    only: 'Only a device that has that library takes it.',
+    remedy: 'If it is yours and can do without, set android:required to false.',
   },
   noArm: {
     title: 'It has no libraries for ARM',

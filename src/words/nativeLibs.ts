@@ -1,5 +1,6 @@
 import { libraryOfNativeFile } from '../inspect/libraries/nativeOwner';
 import type { PackageReport } from '../inspect/model';
+import { missingFromCurrentAbi } from '../inspect/native/abiGaps';
 import { is64bitAbi, PAGE_BYTES, unpacksLibraries } from '../inspect/native/nativeLibs';
 import { assessPageSize } from '../inspect/native/pageSize';
 import type { NativeLib, PageSizeTest, PageSizeVerdict } from '../inspect/native/types';
@@ -27,33 +28,21 @@ export function pageSizeFigure(report: PackageReport): Figure {
   if (verdict === 'none') return { label, value: 'No native libraries', tone: 'neutral' };
   const { text, tone } = BADGES[verdict];
   const unchecked = `${formatCount(report.unchecked.nativeLibs.length)} not checked`;
-  const note = doubt && (doubt === 'partial' ? 'Only part of an app' : unchecked);
+  const note = doubt && { partial: 'Only part of an app', unread: 'May need splits', unchecked }[doubt];
   if (verdict !== 'not_aligned')
     return { label, value: verdict === 'ok' ? 'OK' : text, tone, note, noteTone: 'caution' };
   const count = `${describeTotal(failing)} of ${describeTotal(assessed)} ${failing.value === 1 ? 'fails' : 'fail'}`;
-  return { label, value: text, tone, note: [count, note] };
+  return { label, value: text, tone, note: count };
 }
 
-const TESTS: Record<PageSizeTest, { name: string; remedy: string; flag: string }> = {
-  segments: {
-    name: 'LOAD alignment',
-    remedy: 'If you compile it, use NDK r28 or later, or link with:',
-    flag: '-Wl,-z,max-page-size=16384',
-  },
-  relro: {
-    name: 'RELRO',
-    remedy: 'RELRO is made read-only in whole pages. If you compile it, use a current NDK, or link with:',
-    flag: '-Wl,-z,common-page-size=16384',
-  },
-  boundary: {
-    name: 'zip alignment',
-    remedy: 'Package the app with Android Gradle Plugin 8.5.1 or later, or before signing run:',
-    flag: 'zipalign -P 16 4 in.apk out.apk',
-  },
+const TEST_NAMES: Record<PageSizeTest, string> = {
+  segments: 'LOAD alignment',
+  relro: 'RELRO',
+  boundary: 'zip alignment',
 };
 
 const testsWith = ({ tests }: NativeLib, passed: boolean) =>
-  (Object.keys(TESTS) as PageSizeTest[]).filter((test) => tests[test].value === passed);
+  (Object.keys(TEST_NAMES) as PageSizeTest[]).filter((test) => tests[test].value === passed);
 
 /** What the verdict means. For a failure, what to update. */
 export function pageSizeHeadline({ pageSizeVerdict, nativeLibs }: PackageReport, failing: NativeLib[]): string {
@@ -72,43 +61,75 @@ export function pageSizeHeadline({ pageSizeVerdict, nativeLibs }: PackageReport,
   return `Update ${nameSome([...names])}${again}.`;
 }
 
-/** One for each test that any of them fails. */
-export const remediesFor = (failing: NativeLib[]) =>
-  [...new Set(failing.flatMap((lib) => testsWith(lib, false)))].map((test) => TESTS[test]);
+/** Each cause once, however many libraries share it. */
+export function causesOf(failing: NativeLib[], { details }: PackageReport) {
+  const unpacked = unpacksLibraries(details) ? 'A phone does not mind, as it unpacks this app’s libraries. ' : '';
+  const causes: Record<PageSizeTest, { cause: string; remedy: string; flag: string }> = {
+    segments: {
+      cause: 'LOAD segments are laid out for smaller pages',
+      remedy: 'If you compile it, use NDK r28 or later, or link with:',
+      flag: '-Wl,-z,max-page-size=16384',
+    },
+    relro: {
+      cause: 'RELRO begins or ends inside a 16 KB page',
+      remedy: 'If you compile it, use a current NDK, or link with:',
+      flag: '-Wl,-z,common-page-size=16384',
+    },
+    boundary: {
+      cause: 'Stored off a 16 KB boundary in the APK',
+      remedy: `${unpacked}Package it with Android Gradle Plugin 8.5.1 or later, or before signing run:`,
+      flag: 'zipalign -P 16 4 in.apk out.apk',
+    },
+  };
+  return [...new Set(failing.flatMap((lib) => testsWith(lib, false)))].map((test) => causes[test]);
+}
+
+/** Null where arm64-v8a lacks nothing. */
+export function describeAbiGap({ nativeLibs }: PackageReport): { text: string; caution: boolean } | null {
+  const { names, engines } = missingFromCurrentAbi(nativeLibs);
+  if (names.length === 0) return null;
+  const effect =
+    engines.length > 0
+      ? `Without ${nameSome(engines)}, the app installs on most phones and then fails at launch.`
+      : 'That can be on purpose.';
+  return { text: `arm64-v8a lacks ${nameSome(names)}, which another ABI has. ${effect}`, caution: engines.length > 0 };
+}
 
 const describeAlignment = ({ elf }: NativeLib): string =>
   describePart(elf, ({ minLoadAlign: bytes }) =>
     bytes > 0 && bytes % 1024 === 0 ? `${formatCount(bytes / 1024)} KB` : `${bytes} B`,
   );
 
-/** Why a library does not pass. */
-export function describeFaults(lib: NativeLib, { details }: PackageReport): string[] {
-  if (lib.verdict === 'ok' || lib.verdict === 'not_required') return [];
-  const unpacked = unpacksLibraries(details) ? ' A phone does not mind, as it unpacks this app’s libraries.' : '';
-  const faults: Record<PageSizeTest, string> = {
-    segments:
-      (lib.elf.value?.minLoadAlign ?? 0) < PAGE_BYTES
-        ? `LOAD segments are aligned to ${describeAlignment(lib)}, not 16 KB.`
-        : `LOAD segments claim ${describeAlignment(lib)}, but are laid out for smaller pages.`,
-    relro: 'RELRO shares a 16 KB page with writable data.',
-    boundary: `Stored off a 16 KB boundary in the APK.${unpacked}`,
-  };
-  const { unread } = lib.tests.segments;
-  const unknown = unread
-    ? [`${sentence(unread.cause)} Android’s own check skips any file that is not 64-bit ELF.`]
-    : [];
-  return [...unknown, ...testsWith(lib, false).map((test) => faults[test])];
+/** What a phone does with a library that does not pass, and what to update. */
+export function describeOutcome({ verdict, tests, elf, entry }: NativeLib, { details }: PackageReport): string | null {
+  const { unread } = tests.segments;
+  if (verdict === 'unknown' && unread)
+    return `${sentence(unread.cause)} Android’s own check skips any file that is not 64-bit ELF.`;
+  if (verdict !== 'not_aligned') return null;
+  const crashes =
+    !tests.segments.value || elf.value?.locksWritableData || (!tests.boundary.value && !unpacksLibraries(details));
+  const remedy =
+    tests.segments.value && tests.relro.value
+      ? 'Package it again'
+      : `Update ${libraryOfNativeFile(entry.path) ?? 'or rebuild it'}`;
+  return `${crashes ? 'Crashes with 16 KB pages' : 'Runs, but is flagged'}. ${remedy}.`;
 }
 
-/** Its size, its alignment or what it still passes, and where it came from. */
+/** Its size, its alignment, the result of each test where it does not pass, and where it came from. */
 export function describeLibrary(lib: NativeLib, ndk: Part<string | null> | undefined): string {
-  const { entry, verdict, apk } = lib;
-  const owner = libraryOfNativeFile(entry.path);
-  const passed = verdict === 'not_aligned' || verdict === 'unknown' ? testsWith(lib, true) : [];
+  const { entry, verdict, apk, tests, elf } = lib;
+  const owner = verdict !== 'not_aligned' && libraryOfNativeFile(entry.path);
+  const isOnlyClaimed =
+    verdict === 'not_aligned' && !tests.segments.value && (elf.value?.minLoadAlign ?? 0) >= PAGE_BYTES;
+  function result(verb: string, passed: boolean) {
+    const names = verdict === 'not_aligned' || verdict === 'unknown' ? testsWith(lib, passed) : [];
+    return names.length > 0 && `${verb} ${names.map((test) => TEST_NAMES[test]).join(', ')}`;
+  }
   const facts = [
     formatSize(entry.sizeBytes),
-    lib.tests.segments.value !== false || verdict === 'not_required' ? `Alignment ${describeAlignment(lib)}` : null,
-    passed.length > 0 && `Passes ${passed.map((test) => TESTS[test].name).join(', ')}`,
+    `${isOnlyClaimed ? 'Claims alignment' : 'Alignment'} ${describeAlignment(lib)}`,
+    result('Fails', false),
+    result('Passes', true),
     owner && `Probably from ${owner}`,
     ndk && (ndk.value === null ? 'NDK not recorded' : `NDK ${describePart(ndk)}`),
     apk && `In ${apk.path}`,

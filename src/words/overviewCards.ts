@@ -13,34 +13,24 @@ type Face = Omit<Figure, 'label'>;
 
 const unlessNone = (total: Total, one: string, many = one) =>
   total.value === 0 ? null : totalWithNoun(total, one, many);
-const faceOf = (total: Total, ...note: (string | null)[]): Face => ({
+const faceOf = (total: Total, note: string | null): Face => ({
   value: describeTotal(total),
   tone: total.unread && !total.unread.waiting ? 'caution' : undefined,
   note,
 });
 
-function permissionsFace({ permissions, sensitive, added }: Totals): Face {
-  const note = [unlessNone(sensitive, 'of them sensitive'), unlessNone(added, 'more from Android')];
-  return faceOf(permissions, ...note);
-}
-
-function componentsFace({ components, exported, unguarded }: Totals): Face {
-  const ofExported = `of ${describeTotal(exported)} unguarded`;
-  return faceOf(components, totalWithNoun(exported, 'exported', 'exported'), unlessNone(unguarded, ofExported));
-}
-
 function dexFace({ unchecked }: PackageReport, { dexFiles, classes }: Totals): Face {
   const elsewhere = unchecked.dexFiles.length > 0 ? `${formatCount(unchecked.dexFiles.length)} not checked` : null;
-  if (dexFiles.value === 0) return faceOf(dexFiles, elsewhere ?? 'No code');
-  return faceOf(dexFiles, totalWithNoun(classes, 'class', 'classes'), elsewhere);
+  return faceOf(dexFiles, elsewhere ?? unlessNone(classes, 'class', 'classes'));
 }
 
 export function cardsOf(report: PackageReport): Card[] {
   const { items } = report;
   const totals = reportTotals(report);
+  const { permissions, sensitive, components, unguarded } = totals;
   const cards: Card[] = [
-    { route: 'Permissions', label: 'Permissions', ...permissionsFace(totals) },
-    { route: 'Manifest', label: 'Manifest components', ...componentsFace(totals) },
+    { route: 'Permissions', label: 'Permissions', ...faceOf(permissions, unlessNone(sensitive, 'sensitive')) },
+    { route: 'Manifest', label: 'Manifest components', ...faceOf(components, unlessNone(unguarded, 'unguarded')) },
     { route: 'NativeLibraries', ...pageSizeFigure(report) },
     { route: 'DexFiles', label: 'DEX files', ...dexFace(report, totals) },
     {

@@ -1,16 +1,16 @@
 import { shownDetails } from '../inspect/bundle/xapkManifest';
 import type { PackageReport } from '../inspect/model';
 import type { Permission } from '../inspect/permissions/types';
+import type { Signer } from '../inspect/signing/types';
 import { describePartial } from './bundle';
 import { describeGuards, reachPill } from './components';
-import { describeInstallation, PROBLEMS } from './install';
-import { homeScreenRow } from './launcher';
+import { PROBLEMS } from './install';
 import { cardsOf } from './overviewCards';
-import { factsOf } from './overviewFacts';
+import { factsOf, headerFacts } from './overviewFacts';
+import { verdictsOf } from './overviewVerdicts';
 import { describePart } from './parts';
 import { describeMaxSdk, permissionPill } from './permissions';
-import { describePowers } from './powers';
-import { describeCheck, formatFingerprint, signerPills, signerSummary } from './signers';
+import { describeCheck, formatFingerprint, keyPills } from './signers';
 import { describeConflict, describeWarning } from './warnings';
 
 const line = (label: string, value: string, ...notes: (string | null | undefined)[]) => {
@@ -21,18 +21,23 @@ const line = (label: string, value: string, ...notes: (string | null | undefined
 const permissionLine = (label: string) => (permission: Permission) =>
   line(label, permission.name, permissionPill(permission)?.text, describeMaxSdk(permission));
 
+const signerLine = (signer: Signer) =>
+  line(
+    'Signer SHA-256',
+    formatFingerprint(signer.sha256),
+    signer.schemes.join(', '),
+    signer.verified ? null : 'not verified',
+    ...keyPills([signer]).map(({ text }) => text),
+  );
+
 /** One fact to a line, sorted and free of the file's name and of this phone, so that two builds can be diffed. */
 export function overviewLines(report: PackageReport): string[] {
   const { installation, signing } = report;
-  const { answer, notes } = describeInstallation(report, null);
-  const homeScreen = homeScreenRow(report);
   const partial = describePartial(report);
   const exported = report.components.found.filter(({ isExported }) => isExported.value !== false);
   const lists = [
     installation.problems.found.map(({ code }) => line('Install problem', PROBLEMS[code].title)),
-    signing.signers.found.map(({ sha256, schemes, verified }) =>
-      line('Signer SHA-256', formatFingerprint(sha256), schemes.join(', '), verified ? null : 'not verified'),
-    ),
+    signing.signers.found.map(signerLine),
     report.permissions.found.map(permissionLine('Permission')),
     report.addedPermissions.found.map(permissionLine('Added by Android')),
     exported.map((each) => line(`Exported ${each.type}`, each.name, reachPill(each).text, ...describeGuards(each))),
@@ -42,13 +47,10 @@ export function overviewLines(report: PackageReport): string[] {
   return [
     line('Name', describePart(shownDetails(report).label)),
     line('Kind', report.kind.toUpperCase(), partial, report.complete ? null : 'still being read'),
-    ...factsOf(report).map(({ label, value }) => line(label, value)),
-    line('Installs on', answer, ...notes),
-    line('Signed by', signerSummary(signing), ...signerPills(signing).map(({ text }) => text)),
+    ...[...headerFacts(report), ...factsOf(report)].map(({ label, value }) => line(label, value)),
+    ...verdictsOf(report).map(({ label, value, note }) => line(label, value, note)),
     line('Signature', describeCheck(signing)),
-    line('Powers', describePowers(report).text),
-    ...(homeScreen ? [line(homeScreen.title, homeScreen.value)] : []),
-    ...cardsOf(report).map(({ label, value, note }) => line(label, value, ...[note].flat())),
+    ...cardsOf(report).map(({ label, value, note }) => line(label, value, note)),
     ...lists.flatMap((lines) => lines.sort()),
   ];
 }

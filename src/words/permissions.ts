@@ -44,10 +44,7 @@ export const permissionPill = ({ sensitive, specialAccess }: Permission): PillSp
   sensitive ? SENSITIVE : specialAccess ? SPECIAL : null;
 
 function describeUnknown(name: string, isOwn: boolean): string {
-  if (!isOwn)
-    return name.startsWith(ANDROID)
-      ? 'One of Android’s, with no description here.'
-      : 'Another app’s or the phone maker’s. Its effect is not known.';
+  if (!isOwn) return 'Not a name that this app knows.';
   return name.endsWith('.DYNAMIC_RECEIVER_NOT_EXPORTED_PERMISSION')
     ? 'Keep other apps from its receivers. AndroidX adds it.'
     : 'Declared by this package itself.';

@@ -1,14 +1,18 @@
 import type { PackageReport } from '../inspect/model';
 import { leadingGap } from '../inspect/part';
 import { isCurrent } from '../inspect/permissions/addedPermissions';
-import { knownPermission } from '../inspect/permissions/permissions';
+import { ANDROID, knownPermission } from '../inspect/permissions/permissions';
+import type { Permission } from '../inspect/permissions/types';
 import type { Tone } from '../Theme';
 
 // Two lines on a small phone.
 const MAX_LENGTH = 64;
 
-/** The most worrying first. A pattern takes a component's capability, an install problem, or a sensitive or special permission's name. */
-const POWERS: [words: string, pattern: RegExp][] = [
+/** A pattern takes a component's capability, an install problem, or the name of a permission that gives a power. */
+type Power = [words: string, pattern: RegExp];
+
+/** The most worrying first. */
+const WEIGHTY: Power[] = [
   ['act as the system', /^systemUser$/],
   ['control the screen', /^accessibility$/],
   ['send SMS', /SEND_SMS/],
@@ -28,6 +32,7 @@ const POWERS: [words: string, pattern: RegExp][] = [
   ['change all your files', /MANAGE_EXTERNAL/],
   ['read health data', /health\.READ|BODY_SENSORS/],
   ['see which apps you use', /USAGE_STATS/],
+  ['list all your apps', /QUERY_ALL_PACKAGES/],
   ['use your media files', /(READ|WRITE)_EXTERNAL|READ_MEDIA|MEDIA_LOCATION|MANAGE_MEDIA/],
   ['read your calendar', /READ_CALENDAR/],
   ['answer calls', /ANSWER_PHONE|HANDOVER/],
@@ -45,14 +50,25 @@ const POWERS: [words: string, pattern: RegExp][] = [
   ['reach nearby devices', /BLUETOOTH|NEARBY|RANGING|LOCAL_NETWORK/],
   ['share across profiles', /ACROSS_PROFILES/],
   ['redirect other apps’ media', /MEDIA_ROUTING/],
+];
+
+/** These only get the user's attention, and are no cause for caution. */
+const MILD: Power[] = [
   ['fill the screen with an alert', /FULL_SCREEN/],
   ['wake the phone', /EXACT_ALARM|SCREEN_ON/],
   ['show notifications', /POST_NOTIFICATIONS/],
 ];
 
 /** What these capabilities and names let an app do, each said once. */
-export const powersOf = (keys: string[]): string[] =>
-  POWERS.filter(([, pattern]) => keys.some((key) => pattern.test(key))).map(([words]) => words);
+export const powersOf = (keys: string[], among = [...WEIGHTY, ...MILD]): string[] =>
+  among.filter(([, pattern]) => keys.some((key) => pattern.test(key))).map(([words]) => words);
+
+const givesPower = ({ sensitive, specialAccess, name }: Permission) =>
+  sensitive || specialAccess || name === `${ANDROID}QUERY_ALL_PACKAGES`;
+
+// On a current phone these give nothing themselves. Below target 33, Android adds the ones that do.
+const worksToday = (permission: Permission) =>
+  isCurrent(permission) && !/(READ|WRITE)_EXTERNAL_STORAGE/.test(permission.name);
 
 /** "a, b and c". */
 const listWords = (words: string[]): string =>
@@ -61,11 +77,12 @@ const listWords = (words: string[]): string =>
 /** The one row that says what an app can do, such as "Can send SMS, read contacts and record audio". */
 export function describePowers(report: PackageReport): { text: string; tone: Tone } {
   const { permissions, addedPermissions, components, installation, partial } = report;
-  const weighty = [...permissions.found, ...addedPermissions.found].filter((one) => one.sensitive || one.specialAccess);
+  const asked = [...permissions.found, ...addedPermissions.found].filter(givesPower);
   const capabilities = new Set(components.found.flatMap(({ capability }) => capability ?? []));
   const problems = installation.problems.found.map(({ code }) => code);
-  const current = powersOf([...capabilities, ...problems, ...weighty.filter(isCurrent).map(({ name }) => name)]);
-  const expired = powersOf(weighty.map(({ name }) => name)).filter((words) => !current.includes(words));
+  const held = [...capabilities, ...problems, ...asked.filter(worksToday).map(({ name }) => name)];
+  const current = powersOf(held);
+  const expired = powersOf(asked.map(({ name }) => name)).filter((words) => !current.includes(words));
   const powers = [...current, ...expired.map((words) => `${words} on older Android`)];
   const gap = leadingGap([...addedPermissions.gaps, ...components.gaps]);
   const mayHaveMore = gap !== undefined || partial !== null;
@@ -86,5 +103,5 @@ export function describePowers(report: PackageReport): { text: string; tone: Ton
   };
   let count = powers.length;
   while (count > 1 && naming(count).length > MAX_LENGTH) count--;
-  return { text: naming(count), tone: 'caution' };
+  return { text: naming(count), tone: mayHaveMore || powersOf(held, WEIGHTY).length > 0 ? 'caution' : 'neutral' };
 }

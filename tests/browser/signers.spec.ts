@@ -50,7 +50,9 @@ test('a changed file turns both verdicts, and the copied Overview, to the refusa
 });
 
 test('200 MB ends in intact with no tap, and in broken with one bit changed', async ({ app }, { outputDir }) => {
-  const bytes = writeSignedApk(apkFiles({ files: [{ path: 'big', data: new Uint8Array(200 * 2 ** 20), stored: true }] }));
+  const bytes = writeSignedApk(
+    apkFiles({ files: [{ path: 'big', data: new Uint8Array(200 * 2 ** 20), stored: true }] }),
+  );
   const path = join(outputDir, 'big.apk');
   mkdirSync(outputDir, { recursive: true });
   for (const verdict of ['Signed by Example Release intact', /^Signed by Broken signature/]) {

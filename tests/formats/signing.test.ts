@@ -126,7 +126,9 @@ test.each([
 describe('a file’s SHA-256', () => {
   test.each([0, 55, 2 * MB + 77])('of %d bytes is that of OpenSSL', async (length) => {
     const bytes = noise(length);
-    expect(Buffer.from(await hashOf(sha256, [sourceOf(bytes)], newJob()))).toEqual(createHash('sha256').update(bytes).digest());
+    expect(Buffer.from(await hashOf(sha256, [sourceOf(bytes)], newJob()))).toEqual(
+      createHash('sha256').update(bytes).digest(),
+    );
   });
 
   test('reports its progress, and reads no further once cancelled', async () => {

@@ -131,7 +131,7 @@ test.each<[string, Uint8Array, string[], string]>([
   ['the application’s', signed({ application: { taskAffinity: ':' } }), ['badAffinity'], REFUSED],
   ...['', 'system', ':own', 'a.b'].map((taskAffinity): [string, Uint8Array, string[], string] => [
     `the affinity "${taskAffinity}"`,
-    having('activity', { name: 'A', taskAffinity, process: '-' }),
+    having('activity', { name: 'A', taskAffinity }),
     [],
     'Android 7.0 and later',
   ]),

@@ -1,8 +1,15 @@
-import { describeFaults, pageSizeFigure, pageSizeHeadline, remediesFor } from '../../src/words/nativeLibs';
+import {
+  causesOf,
+  describeAbiGap,
+  describeLibrary,
+  describeOutcome,
+  pageSizeFigure,
+  pageSizeHeadline,
+} from '../../src/words/nativeLibs';
 import { flatReportOf, reportOf } from '../../support/engine';
 import { writeApk } from '../../support/writers/apk';
 import { type ElfOptions, writeElf } from '../../support/writers/elf';
-import type { ZipFile } from '../../support/writers/zip';
+import { writeZip, type ZipFile } from '../../support/writers/zip';
 
 const lib = (elf: ElfOptions, zip: Partial<ZipFile> = {}, abi = 'arm64-v8a'): ZipFile => ({
   path: `lib/${abi}/liba.so`,
@@ -97,8 +104,10 @@ async function answerFor(...files: ZipFile[]) {
   return {
     ...pageSizeFigure(report),
     headline: pageSizeHeadline(report, failing),
-    flags: remediesFor(failing).map(({ flag }) => flag),
-    faults: failing.flatMap((each) => describeFaults(each, report)),
+    flags: causesOf(failing, report).map(({ flag }) => flag),
+    outcomes: failing.map((each) => describeOutcome(each, report)),
+    facts: failing.map((each) => describeLibrary(each, undefined)),
+    abiGap: describeAbiGap(report),
   };
 }
 
@@ -110,7 +119,7 @@ test('the answer names what to update, counts a library once across its ABIs, an
   ]);
   expect(await answerFor(...files)).toMatchObject({
     value: 'Not aligned',
-    note: ['2 of 3 fail', null],
+    note: '2 of 3 fail',
     headline: 'Update Conscrypt, libmine.so.',
     flags: ['-Wl,-z,max-page-size=16384'],
   });
@@ -124,8 +133,8 @@ test('a sound library that is only stored off a boundary is not to be updated', 
 });
 
 test('an overwritten p_align is named as a claim', async () => {
-  expect((await answerFor(lib({ writable: [[0x5000, 0x6000]], shift: 0x1000 }))).faults).toEqual([
-    'LOAD segments claim 16 KB, but are laid out for smaller pages.',
+  expect((await answerFor(lib({ writable: [[0x5000, 0x6000]], shift: 0x1000 }))).facts).toEqual([
+    expect.stringContaining('Claims alignment 16 KB · Fails LOAD alignment · Passes RELRO, zip alignment'),
   ]);
 });
 
@@ -135,4 +144,47 @@ test('no native code is neutral, and is Unknown beside a library that was not ch
     value: 'Unknown',
     note: '1 not checked',
   });
+});
+
+const [CRASHES, FLAGGED] = ['Crashes with 16 KB pages', 'Runs, but is flagged'].map(
+  (is) => `${is}. Update or rebuild it.`,
+);
+
+test.each<[string, [number, number], [number, number], string[]]>([
+  ['covers its LOAD and overshoots', [0x51c0, 0x5428], [0x51c0, 0x6000], []],
+  ['is its LOAD', [0x9440, 0xb000], [0x9440, 0xb000], []],
+  ['begins on a page and ends with its LOAD', [0xb000, 0xc250], [0xc000, 0xc250], []],
+  ['begins with its LOAD and ends on a page', [0xb000, 0xd000], [0xb000, 0xc000], []],
+  ['is empty', [0xb000, 0xd000], [0xb100, 0xb100], []],
+  ['is in no LOAD', [0xb000, 0xc000], [0xc000, 0xc100], []],
+  ['begins on a page and overshoots its LOAD', [0xb000, 0xc250], [0xc000, 0xd000], [FLAGGED]],
+  ['ends inside its LOAD', [0xc000, 0xe000], [0xc000, 0xd000], [CRASHES]],
+  ['begins inside its LOAD', [0xc000, 0xe000], [0xd000, 0xe000], [CRASHES]],
+])('RELRO that %s', async (_, load, relro, outcomes) => {
+  expect((await answerFor(lib({ writable: [load], relro }))).outcomes).toEqual(outcomes);
+});
+
+test('RELRO that covers its LOAD still crashes with another in its last page', async () => {
+  const elf: ElfOptions = {
+    writable: [
+      [0xc000, 0xd000],
+      [0xe000, 0xe100],
+    ],
+    relro: [0xc000, 0xd000],
+  };
+  expect((await answerFor(lib(elf))).outcomes).toEqual([CRASHES]);
+});
+
+test.each([
+  [['arm64-v8a/liba', 'armeabi-v7a/liba', 'arm64-v8a/libb'], null],
+  [['armeabi-v7a/libflutter'], null],
+  [['arm64-v8a/liba', 'x86/libb'], { caution: false, text: expect.stringMatching(/^arm64-v8a lacks libb.so,/) }],
+  [['arm64-v8a/liba', 'armeabi-v7a/libflutter'], { caution: true, text: expect.stringMatching(/fails at launch/) }],
+])('what arm64-v8a lacks of %j', async (names, gap) => {
+  expect((await answerFor(...names.map((name) => lib({}, { path: `lib/${name}.so` })))).abiGap).toEqual(gap);
+});
+
+test('with its manifest unread, an APK with no libraries may still need a split that has some', async () => {
+  const report = await reportOf(writeZip([{ path: 'AndroidManifest.xml', data: 'damaged' }]));
+  expect([pageSizeFigure(report).value, report.installation.abis.gaps.length]).toEqual(['Unknown', 1]);
 });

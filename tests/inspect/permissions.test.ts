@@ -60,7 +60,7 @@ test.each([
 test('a name that only looks like one of Android’s is not taken for it', async () => {
   for (const name of ['CAMERA', 'evil.permission.CAMERA', 'constructor']) {
     expect(classifyPermission(name)).toMatchObject({ group: 'other', sensitive: false });
-    expect(await shownFor(name)).toContain('not known');
+    expect(await shownFor(name)).toContain('Not a name that this app knows');
   }
 });
 

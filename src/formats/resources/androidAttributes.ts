@@ -24,7 +24,7 @@ const ATTRIBUTE_IDS = {
   isFeatureSplit: 0x55b, compileSdkVersion: 0x572, compileSdkVersionCodename: 0x573, versionCodeMajor: 0x576,
   appComponentFactory: 0x57a, isSplitRequired: 0x591, foregroundServiceType: 0x599, hasFragileUserData: 0x59a,
   requestLegacyExternalStorage: 0x603, pathSuffix: 0x61e, pathAdvancedPattern: 0x620, dataExtractionRules: 0x63e,
-  requiredSplitTypes: 0x64e, splitTypes: 0x64f, pageSizeCompat: 0x6ab,
+  usesPermissionFlags: 0x644, requiredSplitTypes: 0x64e, splitTypes: 0x64f, pageSizeCompat: 0x6ab,
 };
 
 export type AndroidAttribute = keyof typeof ATTRIBUTE_IDS;

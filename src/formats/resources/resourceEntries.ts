@@ -28,10 +28,9 @@ export interface ResourceEntry {
   nameIndex: number;
   /** Null for a style or an array. */
   value: { type: number; data: number } | null;
-  end: number;
 }
 
-export const damagedEntry = () => new FormatError('its entry in resources.arsc is damaged');
+const damagedEntry = () => new FormatError('its entry in resources.arsc is damaged');
 
 export function typeIdOf(view: DataView, { start }: Chunk): number {
   const id = view.getUint8(start + HEADER.id);
@@ -70,13 +69,9 @@ function readEntry(view: DataView, at: number, chunkEnd: number): ResourceEntry 
   const value = isMap
     ? null
     : { type: view.getUint8(valueAt + VALUE.type), data: view.getUint32(valueAt + VALUE.data, true) };
-  const isFilled = isCompact
-    ? value?.type || value?.data
-    : size >= ENTRY.bytes && (isMap || view.getUint16(valueAt, true) >= VALUE_BYTES);
-  // Zeros that reach into the next entry may have begun in this one's value.
-  const endsInZeros = end + ENTRY.bytes <= chunkEnd && view.getUint32(end) === 0;
-  if (!isFilled || end > chunkEnd || endsInZeros) throw damagedEntry();
-  return { nameIndex: isCompact ? size : view.getUint32(at + ENTRY.name, true), value, end };
+  const isFilled = isCompact || (size >= ENTRY.bytes && (isMap || view.getUint16(valueAt, true) >= VALUE_BYTES));
+  if (!isFilled || end > chunkEnd) throw damagedEntry();
+  return { nameIndex: isCompact ? size : view.getUint32(at + ENTRY.name, true), value };
 }
 
 /** Where the index's `slot`th item says that its entry is, counted from the first entry. */
@@ -90,20 +85,6 @@ function offsetIn(view: DataView, { body }: Chunk, flags: number, slot: number):
   return offset === 0xffffffff ? null : offset;
 }
 
-const checked = new WeakMap<Chunk, boolean>();
-
-/** Whether the chunk has an entry that its index does not lead to. */
-function hasLostEntry(view: DataView, chunk: Chunk, flags: number, count: number, first: number): boolean {
-  if (!checked.has(chunk)) {
-    checked.set(chunk, true);
-    const offsets = new Set(Array.from({ length: count }, (_, slot) => offsetIn(view, chunk, flags, slot)));
-    let at = first;
-    while (offsets.has(at - first) && at < chunk.end) at = readEntry(view, at, chunk.end).end;
-    checked.set(chunk, at + ENTRY.bytes <= chunk.end);
-  }
-  return checked.get(chunk) === true;
-}
-
 /** Null where this configuration has nothing for the resource. */
 export function entryIn(view: DataView, chunk: Chunk, index: number): ResourceEntry | null {
   const flags = view.getUint8(chunk.start + HEADER.flags);
@@ -114,12 +95,7 @@ export function entryIn(view: DataView, chunk: Chunk, index: number): ResourceEn
   const indexIn = (slot: number) => view.getUint16(chunk.body + slot * 4, true);
   const isSparse = (flags & SPARSE_INDEX) !== 0;
   const slot = isSparse ? lastAtMost(count, indexIn, index) : index;
-  if (isSparse && slot > 0 && indexIn(slot) <= indexIn(slot - 1)) throw damagedEntry();
   const isListed = slot < count && (!isSparse || indexIn(slot) === index);
   const offset = isListed ? offsetIn(view, chunk, flags, slot) : null;
-  // Offsets rise, unless they were zeroed or an optimiser has let equal entries share one.
-  const isOdd =
-    slot >= count || (offset !== null && slot > 0 && offset <= (offsetIn(view, chunk, flags, slot - 1) ?? 0));
-  if (isOdd && hasLostEntry(view, chunk, flags, count, first)) throw damagedEntry();
   return offset === null ? null : readEntry(view, first + offset, chunk.end);
 }

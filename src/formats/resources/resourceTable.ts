@@ -3,15 +3,7 @@ import { CURRENT_API_LEVEL } from '../currentPhone';
 import { FormatError } from '../errors';
 import { enforce } from '../limits';
 import { childChunks, type Chunk, chunkAt, STRING_POOL, StringPool } from './resourceChunks';
-import {
-  configOf,
-  damagedEntry,
-  entryIn,
-  languageOf,
-  type ResourceConfig,
-  type ResourceEntry,
-  typeIdOf,
-} from './resourceEntries';
+import { configOf, entryIn, languageOf, type ResourceConfig, type ResourceEntry, typeIdOf } from './resourceEntries';
 import { formatValue, isReference, type ResourceValue, ValueType } from './resourceValue';
 
 const TABLE = 0x0002;
@@ -35,7 +27,6 @@ function preferenceFor({ language, density, apiLevel, narrowed }: ResourceConfig
 }
 
 const WITHOUT_LANGUAGE = preferenceFor({ language: 0, density: 0, apiLevel: 0, narrowed: true });
-const UNQUALIFIED = preferenceFor({ language: 0, density: 0, apiLevel: 0, narrowed: false });
 
 interface ResourceType {
   owner: Chunk;
@@ -115,7 +106,6 @@ export class ResourceTable {
   private notePackage(owner: Chunk): void {
     const packageId = this.view.getUint8(owner.start + PACKAGE_HEADER.id);
     for (const chunk of childChunks(this.view, owner)) {
-      if ((chunk.type & 0xff) === 0) throw new FormatError('a chunk has no type');
       if (chunk.type !== TYPE) continue;
       const key = (packageId << 8) | typeIdOf(this.view, chunk);
       const known = this.types.get(key);
@@ -139,9 +129,6 @@ export class ResourceTable {
       const entry = entryIn(this.view, config, id & 0xffff);
       if (!entry) continue;
       const preference = preferenceFor(configOf(this.view, config));
-      // A zeroed index leads to another resource's entry, and zeroed qualifiers make a second default.
-      if (best && (entry.nameIndex !== best.nameIndex || (preference === bestPreference && preference >= UNQUALIFIED)))
-        throw damagedEntry();
       if (preference > bestPreference) [best, bestPreference] = [entry, preference];
     }
     return best;

@@ -21,12 +21,13 @@ function rangeOf(
 }
 
 /** Part of an app with no libraries says nothing of the whole, unless its base names the types of split and no ABI. */
-function abisOf({ nativeLibs, partial }: Evidence, { lead }: Roles): Listing<string> {
+function abisOf({ nativeLibs, partial, splitNeeds }: Evidence): Listing<string> {
   const found = [...new Set(nativeLibs.found.map(({ abi }) => abi))].sort();
-  const types = partial === 'needsSplits' ? (lead.manifest.value?.splitNeeds.requiredTypes ?? []) : [];
+  const types = partial === 'needsSplits' ? (splitNeeds.value?.requiredTypes ?? []) : [];
   const mayHaveMore = partial && found.length === 0 && (types.length === 0 || types.some((type) => /abi$/.test(type)));
   const gap: Gap = { part: 'The native libraries', apk: null, cause: 'they would be in a split that is not here' };
-  return { found, gaps: nativeLibs.gaps.concat(mayHaveMore ? gap : []) };
+  const unsure = found.length === 0 && splitNeeds.unread;
+  return { found, gaps: nativeLibs.gaps.concat(mayHaveMore ? gap : unsure || []) };
 }
 
 export function assessInstallation(evidence: Evidence, roles: Roles): Installation {
@@ -35,7 +36,7 @@ export function assessInstallation(evidence: Evidence, roles: Roles): Installati
   // Android may refuse a damaged manifest or table outright, whatever could be read of it.
   const damage = roles.counted.flatMap(({ manifest }) => manifest.value?.gaps ?? []);
   const min: Declared<SdkLevel> = damage.length > 0 ? { unread: damage[0] } : sdk.min;
-  const abis = abisOf(evidence, roles);
+  const abis = abisOf(evidence);
   const problems = findProblems(evidence, abis, roles);
   const declaredFrom = typeof min.value === 'number' ? Math.max(1, min.value) : null;
   const firstLevels = roles.counted.map(({ signatures: { found, gaps } }) =>
@@ -45,7 +46,7 @@ export function assessInstallation(evidence: Evidence, roles: Roles): Installati
   if (verdict?.is === 'holds' && verdict.hasOnlyStrongDigests) firstLevels.push(FIRST_TO_KNOW.strongV1);
   const oldest = Math.max(declaredFrom ?? 1, ...firstLevels);
   const refusedFrom = Math.min(...problems.found.map((problem) => problem.refusedFrom ?? Infinity));
-  const requirements = listingOf(roles.counted.map((apk) => mapPart(apk.manifest, ({ needs }) => needs.requirements)));
+  const requirements = listingOf(roles.counted.map((apk) => mapPart(apk.manifest, (facts) => facts.requirements)));
   return {
     // What every phone refuses needs no minimum SDK to tell.
     range: mapPart(min.unread && refusedFrom === 1 ? { value: 1 } : min, (level: SdkLevel | null) =>

@@ -1,30 +1,30 @@
 // Why Android refuses a package.
 import type { ApkReading } from '../apk';
 import type { Roles } from '../bundle/bundleRoles';
+import { groupBy } from '../lists';
 import { effectiveSdk, isBelow } from '../manifest/androidVersions';
+import type { BrokenRule } from '../manifest/refusals';
 import { missingSplits } from '../manifest/splitNeeds';
 import type { PackageReport } from '../model';
-import { is64bitAbi } from '../native/nativeLibs';
+import { CURRENT_ABI, is64bitAbi } from '../native/nativeLibs';
 import { type Gap, gapsOf, type Listing, type Part } from '../part';
 import type { InstallProblem, ProblemCode } from './types';
 
-export type Evidence = Pick<PackageReport, 'details' | 'partial' | 'components' | 'nativeLibs' | 'signing'>;
+export type Evidence = Pick<
+  PackageReport,
+  'details' | 'partial' | 'splitNeeds' | 'components' | 'nativeLibs' | 'signing'
+>;
 
 export const STORED_LIBRARIES_FROM = 23;
 const TABLE_ALIGNMENT = 4;
 const LIBRARY_ALIGNMENT = 4096;
-const CURRENT_ABI = 'arm64-v8a';
+const BY_TARGET: ProblemCode[] = ['lowTarget', 'needsV2', 'tableNotStored'];
 
 const pathsOf = (apks: ApkReading[]) => apks.flatMap(({ entry }) => entry?.path ?? []);
 
 /** Null is a compressed entry, and undefined one that could not be read. */
 const isOffBoundary = (offset: number | null | undefined, boundary: number) =>
   offset === null || (offset !== undefined && offset % boundary !== 0);
-
-const hasSoundParts = (name: string) => !/[^\w.]|(^|\.)[\d_]/.test(name);
-const isDottedName = (name: string) => name.includes('.') && hasSoundParts(name);
-const isAffinity = (name: string) =>
-  name === 'system' || (/^:./.test(name) ? hasSoundParts(name.slice(1)) : isDottedName(name));
 
 /** The problems found so far, and the gaps that kept a test from being made. */
 class Findings implements Listing<InstallProblem> {
@@ -38,7 +38,7 @@ class Findings implements Listing<InstallProblem> {
   }
 
   add(code: ProblemCode, refusedFrom: number | null, culprits: string[] = []): void {
-    this.found.push({ code, refusedFrom, culprits: [...new Set(culprits)] });
+    this.found.push({ code, refusedFrom, culprits: [...new Set(culprits)], byTarget: BY_TARGET.includes(code) });
   }
 
   /** For a problem that is there once anything is at fault. */
@@ -52,36 +52,28 @@ class Findings implements Listing<InstallProblem> {
   }
 }
 
-function checkManifests(findings: Findings, { details }: Evidence, { counted }: Roles): void {
-  const all = counted.flatMap(({ manifest }) => manifest.value?.needs ?? []);
-  const packageName = details.packageName.value;
-  if (findings.known(details.testOnly)) findings.add('testOnly', 1);
-  if (packageName && packageName !== 'android' && !isDottedName(packageName)) findings.add('badPackageName', 1);
-  const affinities = all.flatMap((needs) => needs.affinities).flatMap((name) => findings.known(name) || []);
-  findings.addFor(
-    'badAffinity',
-    1,
-    affinities.filter((name) => !isAffinity(name)),
-  );
-  findings.addFor(
-    'incompleteComponent',
-    1,
-    all.flatMap((needs) => needs.incomplete),
-  );
+function checkManifests(findings: Findings, { details }: Evidence, { counted, base }: Roles): void {
+  const target = effectiveSdk(details).target.value ?? 0;
+  const ofBase = base?.manifest.value?.components.filter(({ type }) => type === 'activity');
+  const baseActivities = ofBase && new Set(ofBase.map(({ name }) => name));
+  const broken = counted.flatMap(({ manifest: { value: facts } }) => {
+    if (!facts) return [];
+    for (const gap of facts.brokenRules.gaps) findings.gaps.push(gap);
+    // A split's alias may stand for an activity of its base.
+    const isExcused = (rule: BrokenRule) =>
+      rule.code === 'aliasWithoutTarget' && facts.details.splitName.value && baseActivities?.has(rule.target) !== false;
+    return facts.brokenRules.found.filter((rule) => !isBelow(target, rule.fromTarget) && !isExcused(rule));
+  });
+  for (const alike of groupBy(broken, ({ code, refusedFrom }) => `${code} ${refusedFrom}`).values()) {
+    const [{ code, refusedFrom, fromTarget }] = alike;
+    const culprits = [...new Set(alike.map(({ element }) => element))];
+    findings.found.push({ code, refusedFrom, culprits, byTarget: fromTarget > 0 });
+  }
   const lacksCode = ({ manifest, dexFiles }: ApkReading) =>
     manifest.value &&
-    findings.known(manifest.value.needs.hasCode) &&
+    findings.known(manifest.value.hasCode) &&
     findings.known(dexFiles)?.every(({ entry }) => entry.path !== 'classes.dex');
   findings.addForApks('noCode', 1, counted.filter(lacksCode));
-
-  const user = all[0] && findings.known(all[0].sharedUserId);
-  if (user?.startsWith('android.uid.')) findings.add('systemUser', null, [user]);
-  const libraries = all.flatMap((needs) => needs.requirements).filter(({ kind }) => kind === 'staticLibrary');
-  findings.addFor(
-    'staticLibrary',
-    null,
-    libraries.map(({ name }) => name),
-  );
 }
 
 function checkSplits(findings: Findings, { signing }: Evidence, { base, splits, unknown }: Roles): void {
@@ -98,7 +90,7 @@ function checkSplits(findings: Findings, { signing }: Evidence, { base, splits, 
   if (missing) findings.add('missingSplits', missing.every && needs.anySplit ? 29 : 33, missing.types);
 }
 
-function checkTarget(findings: Findings, { details, components }: Evidence, { counted }: Roles): void {
+function checkTarget(findings: Findings, { details }: Evidence, { counted }: Roles): void {
   const target = findings.known(effectiveSdk(details).target) ?? null;
   if (target === null) return;
   if (isBelow(target, 24)) findings.add('lowTarget', isBelow(target, 23) ? 34 : 35);
@@ -109,15 +101,6 @@ function checkTarget(findings: Findings, { details, components }: Evidence, { co
   const misplacesTable = ({ tableAt }: ApkReading) =>
     tableAt && isOffBoundary(findings.known(tableAt), TABLE_ALIGNMENT);
   findings.addForApks('tableNotStored', 30, counted.filter(misplacesTable));
-  if (isBelow(target, 31)) return;
-  const undecided = components.found.filter(
-    ({ provider, filters, exported }) => !provider && filters.length > 0 && exported.value === null,
-  );
-  findings.addFor(
-    'exportedMissing',
-    31,
-    undecided.map(({ name }) => name),
-  );
 }
 
 function checkLibraries(findings: Findings, { details }: Evidence, abis: Listing<string>, { counted }: Roles): void {

@@ -1,24 +1,19 @@
+import type { RuleCode } from '../manifest/refusalRules';
 import type { Requirement } from '../manifest/requirements';
 import type { Listing, Part } from '../part';
 
 export type ProblemCode =
+  | RuleCode
   | 'brokenSignature'
   | 'unsigned'
   | 'needsV2'
   | 'lowTarget'
-  | 'testOnly'
   | 'noCode'
-  | 'badPackageName'
-  | 'badAffinity'
-  | 'incompleteComponent'
-  | 'exportedMissing'
   | 'tableNotStored'
   | 'librariesNotStored'
   | 'missingSplits'
   | 'mismatchedSplits'
   | 'duplicateEntries'
-  | 'systemUser'
-  | 'staticLibrary'
   | 'noArm'
   | 'no64Bit';
 
@@ -26,8 +21,10 @@ export interface InstallProblem {
   code: ProblemCode;
   /** The first API level that refuses it, so 1 for every phone. Null where it goes by the device. */
   refusedFrom: number | null;
-  /** The APKs, entries, components, names or split types at fault. */
+  /** The APKs, entries, elements or split types at fault. */
   culprits: string[];
+  /** A lower or higher target SDK would not have it. */
+  byTarget?: boolean;
   /** Set where only a phone that picks one of these ABIs refuses it. */
   abis?: string[];
 }

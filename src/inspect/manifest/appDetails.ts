@@ -19,7 +19,6 @@ export function unreadDetails(gap: Gap): AppDetails {
     compileSdk: unread,
     debuggable: unread,
     applicationClass: unread,
-    testOnly: unread,
     allowBackup: unread,
     extractNativeLibs: unread,
   };
@@ -77,7 +76,6 @@ export function readAppDetails(
     compileSdk: read.level(root, 'compileSdkVersion'),
     debuggable: read.boolean(application, 'debuggable'),
     applicationClass: mapPart(read.text(application, 'name'), (name) => name && qualify(name, packageName)),
-    testOnly: read.boolean(application, 'testOnly'),
     allowBackup: read.boolean(application, 'allowBackup'),
     extractNativeLibs: read.boolean(application, 'extractNativeLibs'),
   };

@@ -1,5 +1,4 @@
 import { FormatError } from '../../formats/errors';
-import { enforce } from '../../formats/limits';
 import {
   ANDROID_NAMESPACE,
   type AndroidAttribute,
@@ -33,10 +32,14 @@ export function isReadRaw(element: XmlElement, { name, namespace }: XmlAttribute
   );
 }
 
-export function rawText(element: XmlElement, name: 'package' | 'split' | 'name'): string | null {
-  const attribute =
-    element.attributes.find((each) => each.name === name && isReadRaw(element, each)) ??
-    (name === 'name' ? androidAttribute(element, name) : undefined);
+type RawName = 'package' | 'split' | 'name';
+
+export const rawAttribute = (element: XmlElement, name: RawName): XmlAttribute | undefined =>
+  element.attributes.find((each) => each.name === name && isReadRaw(element, each)) ??
+  (name === 'name' ? androidAttribute(element, name) : undefined);
+
+export function rawText(element: XmlElement, name: RawName): string | null {
+  const attribute = rawAttribute(element, name);
   return (attribute && (attribute.raw ?? (attribute.type === ValueType.string && formatValue(attribute)))) || null;
 }
 
@@ -95,23 +98,6 @@ export class AttributeReader {
 
   boolean(element: Element, name: AndroidAttribute): Declared<boolean> {
     return this.read(element, name, ({ text, data }) => (text === null ? data !== 0 : /^(true|1)$/i.test(text)));
-  }
-
-  /** What a reference stands for in each configuration, or itself where the table does not say. */
-  forms(reference: ResourceValue): ResourceValue[] {
-    try {
-      let forms = [reference];
-      for (let hops = 1; forms.length === 1 && isReference(forms[0]); hops++) {
-        enforce('referenceChain', hops);
-        const variants = this.resources.value?.variants(forms[0].data) ?? [];
-        if (variants.length === 0) break;
-        forms = variants.map(({ value }) => value);
-      }
-      return forms;
-    } catch (error) {
-      this.warnings.failed(formatValue(reference), error);
-      return [reference];
-    }
   }
 
   private read<T>(element: Element, name: AndroidAttribute, convert: (value: ResourceValue) => T): Declared<T> {

@@ -2,12 +2,11 @@ import type { Job } from '../../formats/job';
 import { androidAttribute } from '../../formats/resources/androidAttributes';
 import { childrenNamed, type XmlElement } from '../../formats/resources/binaryXml';
 import { DAMAGED_TEXT } from '../../formats/resources/resourceValue';
-import type { ZipArchive } from '../../formats/zip/zipArchive';
 import { flatMapInSteps } from '../lists';
 import type { Declared } from '../part';
 import { type Identity, qualify } from './appDetails';
 import { type AttributeReader, rawText } from './attributeReader';
-import { isLauncher, lookReader } from './homeScreen';
+import { isLauncher, ownNameReader } from './homeScreen';
 import type {
   Access,
   Capability,
@@ -85,9 +84,9 @@ export async function readComponents(
   application: XmlElement | undefined,
   { packageName, splitName }: Identity,
   read: AttributeReader,
-  { directory, job }: ZipArchive,
+  job: Job,
 ): Promise<DeclaredComponent[]> {
-  const lookOf = lookReader(application, read, directory);
+  const ownNameOf = ownNameReader(application, read);
   const earlier = new Map<string | null, XmlElement>();
   const components: DeclaredComponent[] = [];
   for (const element of application?.children ?? []) {
@@ -119,7 +118,7 @@ export async function readComponents(
       provider: type === 'provider' ? readProvider(element, read) : null,
       filters,
       capability: type === 'service' || type === 'receiver' ? capabilityOf(permission, filters) : null,
-      ownLook: isLauncher({ type, filters }) ? lookOf(element, earlier.get(aliasOf)) : null,
+      ownName: isLauncher({ type, filters }) ? ownNameOf(element, earlier.get(aliasOf)) : { value: null },
     });
   }
   return components;

@@ -1,7 +1,7 @@
+import type { Job } from '../../formats/job';
 import { enforce } from '../../formats/limits';
 import { childrenNamed, type XmlElement } from '../../formats/resources/binaryXml';
-import type { ZipArchive } from '../../formats/zip/zipArchive';
-import { type Declared, type Gap, gapsOf, type Listing } from '../part';
+import { type Declared, type Gap, gapsOf, type Listing, mapPart, type Part } from '../part';
 import { readDeclaredPermissions, readRequests } from '../permissions/requests';
 import type { DeclaredPermission, Permission } from '../permissions/types';
 import { effectiveSdk } from './androidVersions';
@@ -9,7 +9,8 @@ import { readAppDetails, readIdentity, readSdk } from './appDetails';
 import type { AttributeReader } from './attributeReader';
 import { readComponents } from './components';
 import type { ComponentDefaults } from './reach';
-import { type InstallNeeds, readInstallNeeds } from './requirements';
+import { type BrokenRule, findBrokenRules } from './refusals';
+import { readRequirements, type Requirement } from './requirements';
 import { readSplitNeeds, type SplitNeeds } from './splitNeeds';
 import type { AppDetails, DeclaredComponent } from './types';
 
@@ -21,7 +22,9 @@ export interface ManifestFacts {
   gaps: Gap[];
   details: AppDetails;
   splitNeeds: SplitNeeds;
-  needs: InstallNeeds;
+  requirements: Requirement[];
+  hasCode: Part<boolean>;
+  brokenRules: Listing<BrokenRule>;
   permissions: Listing<Permission>;
   declaredPermissions: DeclaredPermission[];
   components: DeclaredComponent[];
@@ -30,11 +33,7 @@ export interface ManifestFacts {
   networkConfigPath: Declared<string>;
 }
 
-export async function readManifestFacts(
-  root: XmlElement,
-  read: AttributeReader,
-  archive: ZipArchive,
-): Promise<ManifestFacts> {
+export async function readManifestFacts(root: XmlElement, read: AttributeReader, job: Job): Promise<ManifestFacts> {
   const identity = readIdentity(root);
   const [application] = childrenNamed(root, 'application');
   // Android passes over a second application's tag, and reads its children as the manifest's own.
@@ -52,10 +51,12 @@ export async function readManifestFacts(
     gaps: gapsOf([read.resources]).concat(read.damage ?? []),
     details,
     splitNeeds: readSplitNeeds(root, read),
-    needs: await readInstallNeeds(root, topLevel, read, archive.job),
+    requirements: readRequirements(topLevel, application, read),
+    hasCode: mapPart(read.boolean(application, 'hasCode'), (declared) => declared ?? application !== undefined),
+    brokenRules: await findBrokenRules(root, topLevel, identity, read, job),
     permissions: readRequests(topLevel, read),
     declaredPermissions: readDeclaredPermissions(topLevel, read),
-    components: await readComponents(application, identity, read, archive),
+    components: await readComponents(application, identity, read, job),
     componentDefaults: {
       permission,
       enabled: read.boolean(application, 'enabled'),

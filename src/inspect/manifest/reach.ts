@@ -1,5 +1,5 @@
 import { type Declared, type Gap, gapsOf, mapPart, type Part, withParts } from '../part';
-import { ANDROID, isNormalPermission } from '../permissions/permissions';
+import { ANDROID, isKnownGuard, isNormalPermission } from '../permissions/permissions';
 import type { DeclaredPermission } from '../permissions/types';
 import { isBelow } from './androidVersions';
 import { isLauncher } from './homeScreen';
@@ -41,8 +41,9 @@ function weaknessOf(permission: string, { byName, gap, namespace }: Declarations
   const own = byName.get(permission);
   if (own?.protectionLevel.unread) return own.protectionLevel;
   if (isNormalPermission(permission, own ? [own] : [])) return { value: 'normal' };
-  if (own || permission.startsWith(ANDROID)) return { value: null };
+  if (own || isKnownGuard(permission)) return { value: null };
   if (gap) return { unread: gap };
+  if (permission.startsWith(ANDROID)) return { value: 'unknownName' };
   return { value: namespace && permission.startsWith(namespace) ? 'undeclared' : null };
 }
 
@@ -77,6 +78,13 @@ function coversAll(guards: Guard[]): boolean {
 
 /** Whether there is an app that its guards keep out. */
 export const isGuarded = (guards: Guard[]): boolean => coversAll(guards) && !guards.some(({ weakness }) => weakness);
+
+/** Exported with no guard that keeps any app out. A launcher is meant to be, and does not count. */
+export function isUnguarded(component: Component): Part<boolean> {
+  const { isExported, guards } = component;
+  if (isExported.value === false || isLauncher(component)) return { value: false };
+  return withParts([isExported, guards], (_, list) => !isGuarded(list));
+}
 
 /** Adds who can reach a component, as Android works it out. */
 export function withReach(

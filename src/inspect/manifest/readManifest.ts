@@ -42,7 +42,7 @@ export function readManifest(
       ? warnings.failed(`Part of ${MANIFEST_PATH}`, new FormatError(document.damage))
       : null;
     const read = new AttributeReader(resources, warnings, damage);
-    const facts = await readManifestFacts(document.root, read, archive);
+    const facts = await readManifestFacts(document.root, read, archive.job);
     return { facts, decoded: { document, resources } };
   });
 }

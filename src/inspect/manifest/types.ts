@@ -15,7 +15,6 @@ export interface AppDetails {
   compileSdk: Declared<SdkLevel>;
   debuggable: Declared<boolean>;
   applicationClass: Declared<string>;
-  testOnly: Declared<boolean>;
   allowBackup: Declared<boolean>;
   extractNativeLibs: Declared<boolean>;
 }
@@ -45,13 +44,6 @@ export interface Provider extends Access {
   pathPermissions: (Access & { path: string })[];
 }
 
-/** How a launcher differs from its application on the home screen. */
-export interface OwnLook {
-  /** Null where it has the application's name. */
-  label: Declared<string>;
-  hasIcon: boolean;
-}
-
 export interface DeclaredComponent {
   type: ComponentType;
   name: string;
@@ -63,7 +55,8 @@ export interface DeclaredComponent {
   provider: Provider | null;
   filters: IntentFilter[];
   capability: Capability | null;
-  ownLook: OwnLook | null;
+  /** A launcher's name on the home screen, where that is not the application's. */
+  ownName: Declared<string>;
 }
 
 export interface Guard {
@@ -73,7 +66,7 @@ export interface Guard {
   /** Set where it is a further way in, to one path of a provider. */
   path: string | null;
   /** Why it stops no app: any can ask for a permission of normal level, and declare one that nothing declares. */
-  weakness: 'normal' | 'undeclared' | null;
+  weakness: 'normal' | 'undeclared' | 'unknownName' | null;
 }
 
 export type Reach = 'launcher' | 'open' | 'weak' | 'guarded' | 'private' | 'disabled';

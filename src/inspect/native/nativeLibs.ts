@@ -9,7 +9,9 @@ import type { Warnings } from '../warnings';
 import type { NativeLib, PageSizeVerdict } from './types';
 
 export const PAGE_BYTES = 16384;
-const ASSESSED_ABIS = ['arm64-v8a', 'x86_64'];
+/** The one that a current phone picks. */
+export const CURRENT_ABI = 'arm64-v8a';
+const ASSESSED_ABIS = [CURRENT_ABI, 'x86_64'];
 const WORST_FIRST: PageSizeVerdict[] = ['not_aligned', 'unknown', 'ok', 'not_required'];
 
 export const isNativeLib = ({ path }: ZipEntry): boolean => /^lib\/[^/]+\/[^/]+\.so$/.test(path);
@@ -17,17 +19,29 @@ export const isNativeLib = ({ path }: ZipEntry): boolean => /^lib\/[^/]+\/[^/]+\
 /** Android goes by the folder, whatever the file is. */
 export const is64bitAbi = (abi: string): boolean => abi.includes('64');
 
+const relroOf = (segments: ElfSegment[]) =>
+  segments.find(({ type, start, end }) => type === PT_GNU_RELRO && end > start);
+
+/** Android's own rule: RELRO covers all of its LOAD, or each of its ends is on a page boundary or is that LOAD's. */
+function hasSoundRelroEnds(segments: ElfSegment[]): boolean {
+  const relro = relroOf(segments);
+  const load =
+    relro && segments.find(({ type, start, end }) => type === PT_LOAD && start <= relro.start && relro.start < end);
+  if (!load || (relro.start === load.start && relro.end >= load.end)) return true;
+  return (['start', 'end'] as const).every((end) => relro[end] % PAGE_BYTES === 0 || relro[end] === load[end]);
+}
+
 /** Android makes every page that RELRO touches read-only, so none of them may also hold writable data. */
-function isRelroSafe(segments: ElfSegment[]): boolean {
-  const relro = segments.find(({ type, start, end }) => type === PT_GNU_RELRO && end > start);
-  if (!relro) return true;
+function locksWritableData(segments: ElfSegment[]): boolean {
+  const relro = relroOf(segments);
+  if (!relro) return false;
   const pagesStart = Math.floor(relro.start / PAGE_BYTES) * PAGE_BYTES;
   const pagesEnd = Math.ceil(relro.end / PAGE_BYTES) * PAGE_BYTES;
   const isWritable = (from: number, to: number) =>
     segments.some(({ type, writable, start, end }) => {
       return type === PT_LOAD && writable && Math.max(start, from) < Math.min(end, to);
     });
-  return !isWritable(pagesStart, relro.start) && !isWritable(relro.end, pagesEnd);
+  return isWritable(pagesStart, relro.start) || isWritable(relro.end, pagesEnd);
 }
 
 /** Overwriting `p_align` moves nothing, so the offset and the address must agree too. */
@@ -56,9 +70,13 @@ export async function readNativeLib(reader: ZipReader, place: Place, warnings: W
   const tests = {
     segments: mapPart(loadable, (segments) => segments.every(suitsLargePages)),
     boundary: mapPart(storedAt, (offset) => offset === null || offset % PAGE_BYTES === 0),
-    relro: mapPart(loadable, isRelroSafe),
+    relro: mapPart(loadable, (segments) => hasSoundRelroEnds(segments) && !locksWritableData(segments)),
   };
-  const elf = mapPart(headers, ({ is64bit, segments }) => ({ is64bit, minLoadAlign: minLoadAlignOf(segments) }));
+  const elf = mapPart(headers, ({ is64bit, segments }) => ({
+    is64bit,
+    minLoadAlign: minLoadAlignOf(segments),
+    locksWritableData: locksWritableData(segments),
+  }));
   return { ...place, abi, storedAt, elf, tests, verdict: verdictOf(abi, tests) };
 }
 

@@ -9,15 +9,16 @@ export interface PageSizeAnswer {
   /** `none` is an app with no native code. */
   verdict: PageSizeVerdict | 'none' | 'waiting';
   /** Why there may be libraries that the verdict does not cover. */
-  doubt: 'partial' | 'unchecked' | null;
+  doubt: 'partial' | 'unchecked' | 'unread' | null;
   /** A library counts once across its ABIs. */
   failing: Total;
   assessed: Total;
 }
 
 export function assessPageSize(report: PackageReport): PageSizeAnswer {
-  const { pageSizeVerdict, nativeLibs, complete, partial, unchecked } = report;
-  const doubt = partial ? 'partial' : unchecked.nativeLibs.length > 0 ? 'unchecked' : null;
+  const { pageSizeVerdict, nativeLibs, complete, partial, unchecked, splitNeeds } = report;
+  const unread = splitNeeds.unread && nativeLibs.found.length === 0 ? 'unread' : null;
+  const doubt = partial ? 'partial' : unchecked.nativeLibs.length > 0 ? 'unchecked' : unread;
   const count = (counts: (lib: NativeLib) => boolean) =>
     totalOf({ ...nativeLibs, found: onceEach(nativeLibs.found.filter(counts), ({ entry }) => baseName(entry.path)) });
   // One failure settles it, but a pass needs every APK.

@@ -9,7 +9,7 @@ export interface NativeLib extends Place {
   abi: string;
   /** Where it begins in its APK. Null for a compressed library. */
   storedAt: Part<number | null>;
-  elf: Part<{ is64bit: boolean; minLoadAlign: number }>;
+  elf: Part<{ is64bit: boolean; minLoadAlign: number; locksWritableData: boolean }>;
   /** Whether it passes each. */
   tests: Record<PageSizeTest, Part<boolean>>;
   verdict: PageSizeVerdict;

@@ -1,6 +1,6 @@
 import type { Declared } from '../part';
 import { HEALTH_PERMISSIONS } from './healthPermissions';
-import { BADGE_PERMISSIONS, SYSTEM_PERMISSIONS, VENDOR_PERMISSIONS } from './otherPermissions';
+import { BADGE_PERMISSIONS, GUARD_PERMISSIONS, SYSTEM_PERMISSIONS, VENDOR_PERMISSIONS } from './otherPermissions';
 import { DANGEROUS_PERMISSIONS, NORMAL_PERMISSIONS, SPECIAL_ACCESS_PERMISSIONS } from './permissionTable';
 import type { DeclaredPermission, Permission, PermissionGroup } from './types';
 
@@ -40,6 +40,10 @@ const KNOWN = new Map([
 ]);
 
 export const knownPermission = (name: string) => KNOWN.get(name);
+
+/** Android has over a hundred whose names begin with BIND_, and adds more in each release. */
+export const isKnownGuard = (name: string): boolean =>
+  KNOWN.has(name) || name.startsWith(`${ANDROID}BIND_`) || GUARD_PERMISSIONS.some((guard) => name === ANDROID + guard);
 
 export function classifyPermission(name: string, maxSdkVersion: Declared<number> = { value: null }): Permission {
   const known = KNOWN.get(name);
