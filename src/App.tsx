@@ -15,6 +15,7 @@ import { PaperProvider } from 'react-native-paper';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { About } from './About';
 import { BundleContents } from './BundleContents';
+import { device } from './device';
 import { DexClass } from './DexClass';
 import { DexDetails } from './DexDetails';
 import { DexDuplicates } from './DexDuplicates';
@@ -63,7 +64,12 @@ function onNavigated(state: NavigationState | undefined): void {
   releaseLeftPackages(state);
 }
 
-function removeStaleCache(): void {
+function tidyUp(): void {
+  void device.removeUnfinished?.().then((file) => {
+    if (!file) return;
+    const text = `An extraction was interrupted. This incomplete file ${file.isRemoved ? 'was' : 'could not be'} removed:`;
+    showNotice(text, { detail: file.name, action: { label: 'OK', onPress() {} } });
+  });
   try {
     shelf.removeStale(Date.now());
   } catch {
@@ -74,7 +80,7 @@ function removeStaleCache(): void {
 export function App() {
   const theme = themeFor(useColorScheme() === 'dark' ? 'dark' : 'light');
   const [fontsLoaded, fontError] = useFonts(FONTS);
-  useEffect(removeStaleCache, []);
+  useEffect(tidyUp, []);
   if (!fontsLoaded && !fontError) return null;
 
   return (

@@ -1,9 +1,11 @@
-import { useEffect, useState } from 'react';
+import { useState } from 'react';
 import { AppState, Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { device } from './device';
 import { messageOf } from './formats/errors';
-import { type ExtractionJob, isRunning, settledCount } from './inspect/files/extraction';
+import type { ZipEntry } from './formats/zip/zipDirectory';
+import { type ExtractionJob, isRunning } from './inspect/files/extraction';
+import type { OpenPackage } from './inspect/open/openPackage';
 import { formatCount } from './inspect/text';
 import { extractor } from './Packages';
 import { isSheetOpen } from './pieces/ExtractBar';
@@ -15,26 +17,31 @@ import { themedStyles } from './Theme';
 import { ActionButton } from './ui/ActionButton';
 import { AppText } from './ui/AppText';
 import { useLive } from './ui/Hooks';
-import { keepNoticesAbove, showNotice } from './ui/Notices';
+import { showNotice } from './ui/Notices';
 import { useTap } from './ui/Taps';
-import { describeAmount, describeTarget, summarizeExtraction } from './words/extraction';
+import { describeAmount, describeEnd, summarizeExtraction } from './words/extraction';
 
 function dismiss(): void {
   navigator.goBack();
   extractor.dismiss();
 }
 
-/** What was dealt with loses its ticks, so that the next job does not write the same files again. */
-function finish(job: ExtractionJob): void {
-  untick(job.source, job.entries.slice(0, settledCount(job)));
-  // With the sheet closed the bar has the result. In the background a toast would come and go unseen.
-  if (!isSheetOpen() || AppState.currentState === 'background') return;
-  showNotice(summarizeExtraction(job), { detail: describeTarget(job) });
-  if (!needsDetails(job)) dismiss();
+/** What was written loses its ticks, so that the next job does not write the same files again. */
+function finish(source: OpenPackage, job: ExtractionJob): void {
+  untick(source, job.writtenEntries);
+  // Otherwise the bar or the sheet has the result. In the background a toast would come and go unseen.
+  if (!isSheetOpen() || needsDetails(job) || AppState.currentState === 'background') return;
+  showNotice(summarizeExtraction(job), { detail: describeEnd(job) });
+  dismiss();
+}
+
+interface Request {
+  source: OpenPackage;
+  entries: ZipEntry[];
 }
 
 /** What is asked for, and once it is started, its job. */
-function Contents({ asked }: { asked?: Pick<ExtractionJob, 'source' | 'entries'> }) {
+function Contents({ asked }: { asked?: Request }) {
   const styles = useStyles();
   const navigation = useStack();
   const [isStarted, setStarted] = useState(!asked);
@@ -42,17 +49,17 @@ function Contents({ asked }: { asked?: Pick<ExtractionJob, 'source' | 'entries'>
   const job = useLive(extractor.job, (latest) => (isStarted ? latest : null));
   const request = isStarted ? job : asked;
   if (!request) return null;
-  const { source, entries } = request;
+  const { entries } = request;
   const hasEnded = job !== null && !isRunning(job);
 
-  async function start() {
+  async function start({ source }: Request) {
     setPicking(true);
     const folder = await device
       .pickFolder()
       .catch((error) => void showNotice(`Could not choose a folder: ${messageOf(error)}`));
     setPicking(false);
     if (!folder || !navigation.isFocused()) return;
-    void extractor.run(source, entries, folder).then(finish);
+    void extractor.run(source, entries, folder).then((ended) => finish(source, ended));
     setStarted(true);
   }
 
@@ -77,8 +84,8 @@ function Contents({ asked }: { asked?: Pick<ExtractionJob, 'source' | 'entries'>
             {job.state === 'stopping' ? 'Stop now' : 'Cancel'}
           </ActionButton>
         )}
-        {(!job || job.failure) && (
-          <ActionButton mode="contained" disabled={isPicking} onPress={start}>
+        {asked && !job && (
+          <ActionButton mode="contained" disabled={isPicking} onPress={() => start(asked)}>
             Choose folder
           </ActionButton>
         )}
@@ -95,16 +102,10 @@ function Asked({ indexes }: { indexes: number[] }) {
 export function Extract({ route: { params }, navigation }: ScreenProps<'Extract'>) {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();
-  useEffect(() => () => keepNoticesAbove(0), []);
   return (
     <View style={styles.backdrop}>
       <Pressable aria-hidden tabIndex={-1} onPress={useTap(navigation.goBack)} style={StyleSheet.absoluteFill} />
-      <View
-        role="dialog"
-        aria-label="Extract"
-        onLayout={({ nativeEvent }) => keepNoticesAbove(nativeEvent.layout.height)}
-        style={[styles.sheet, { paddingBottom: bottom }]}
-      >
+      <View role="dialog" aria-label="Extract" style={[styles.sheet, { paddingBottom: bottom }]}>
         <AppText role="heading" style={styles.title}>
           Extract
         </AppText>

@@ -1,11 +1,13 @@
 import { Directory } from 'expo-file-system';
 import { StorageAccessFramework } from 'expo-file-system/legacy';
-import type { ChosenFolder, FolderChild, OutputFolder } from '../inspect/open/storage';
+import type { ChosenFolder, FileWriter, FolderChild, OutputFile, OutputFolder } from '../inspect/open/storage';
 import { baseName } from '../inspect/text';
+import { forgetUnfinished, noteUnfinished } from './androidUnfinished';
 import { failedWrite, writerTo, writing } from './androidWriter';
 
 // With any other type, Android may add an extension to the name.
 const ANY_BYTES = 'application/octet-stream';
+const ONE_WRITE_BYTES = 2 ** 20;
 const PHONE_STORAGE = 'content://com.android.externalstorage.documents/';
 
 /** Only the phone's own storage has paths in its URIs, after the name of a volume. Other providers use ids. */
@@ -32,15 +34,33 @@ async function childrenOf(directory: Directory): Promise<FolderChild[]> {
   }));
 }
 
+async function createFileIn(directory: Directory, wanted: string, sizeBytes: number): Promise<OutputFile> {
+  const file = writing(() => directory.createFile(wanted, ANY_BYTES));
+  const name = nameIn(file.uri) || wanted;
+  const isLarge = sizeBytes > ONE_WRITE_BYTES;
+  if (isLarge) await noteUnfinished({ uri: file.uri, name, sizeBytes });
+  // Opened by the first write, so that a file that cannot be opened is discarded like any other.
+  let writer: FileWriter | undefined;
+  return {
+    name,
+    write: async (bytes) => (writer ??= writerTo(file)).write(bytes),
+    async close() {
+      await writer?.close();
+      if (isLarge) await forgetUnfinished();
+    },
+    async discard() {
+      await writer?.close().catch(() => {});
+      file.delete();
+      if (isLarge) await forgetUnfinished();
+    },
+  };
+}
+
 function folderAt(directory: Directory): OutputFolder {
   return {
     list: () => childrenOf(directory).catch(failedWrite),
     createFolder: async (name) => folderAt(writing(() => directory.createDirectory(name))),
-    async createFile(name) {
-      const file = writing(() => directory.createFile(name, ANY_BYTES));
-      const writer = writerTo(file);
-      return { ...writer, name: nameIn(file.uri) || name, discard: () => writer.close().finally(() => file.delete()) };
-    },
+    createFile: (name, sizeBytes) => createFileIn(directory, name, sizeBytes),
   };
 }
 

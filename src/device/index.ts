@@ -3,6 +3,7 @@ import { StorageError } from '../inspect/open/storage';
 import { awakeDuring } from './androidAwake';
 import { androidCache } from './androidCache';
 import { pickAndroidFolder } from './androidFolder';
+import { removeUnfinished } from './androidUnfinished';
 import { androidUnzip } from './androidUnzip';
 import { commonDevice, pickDocument } from './common';
 import type { Device } from './types';
@@ -34,6 +35,7 @@ export const device: Device = {
   unzip: androidUnzip,
   pickFolder: pickAndroidFolder,
   pause: () => awakeDuring(nextIdle),
+  removeUnfinished,
   sizeOf,
   pickPackage: () => pick([]),
   pickMapping: () => pick(['text/*']),

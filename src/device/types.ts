@@ -14,6 +14,8 @@ export interface Device extends ShelfDevice {
   pickMapping(): Promise<PickedFile | null>;
   /** Null when the user cancels. */
   pickFolder(): Promise<ChosenFolder | null>;
+  /** The file that an earlier run was extracting when it was ended, if there is one. */
+  removeUnfinished?(): Promise<{ name: string; isRemoved: boolean } | null>;
   /** False when the clipboard did not take it. */
   copyText(text: string): Promise<boolean>;
   records: RecordStorage;

@@ -1,5 +1,5 @@
 import { type ReactNode, useSyncExternalStore } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { type ExtractionJob, isRunning } from '../inspect/files/extraction';
 import { extractor } from '../Packages';
@@ -10,9 +10,13 @@ import { useLive } from '../ui/Hooks';
 import { IconAction } from '../ui/IconAction';
 import { ExtractStatus, needsDetails } from './ExtractResult';
 
+// Whatever it says, so that the screen above it does not move.
+const HEIGHT = 56;
+
 function ExtractBar({ job }: { job: ExtractionJob }) {
   const styles = useStyles();
   const { bottom, left, right } = useSafeAreaInsets();
+  const { fontScale } = useWindowDimensions();
   const runs = isRunning(job);
   return (
     <View
@@ -20,8 +24,8 @@ function ExtractBar({ job }: { job: ExtractionJob }) {
       aria-label="Extraction"
       style={[styles.bar, { paddingBottom: bottom, paddingLeft: left, paddingRight: right }]}
     >
-      <View style={styles.fill}>
-        <ExtractStatus job={job} />
+      <View style={[styles.status, { height: HEIGHT * Math.max(1, fontScale) }]}>
+        <ExtractStatus job={job} lines={1} />
       </View>
       {(runs || needsDetails(job)) && (
         <ActionButton onPress={() => navigator.navigate('Extract')}>Details</ActionButton>
@@ -52,6 +56,7 @@ export function AboveExtractBar({ children }: { children: ReactNode }) {
 
 const useStyles = themedStyles(({ colors }) => ({
   fill: { flex: 1 },
+  status: { flex: 1, justifyContent: 'center' },
   bar: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -4,7 +4,7 @@ import { AppText } from '../ui/AppText';
 import { Progress } from '../ui/Progress';
 import { Row } from '../ui/Row';
 import { RowList, section } from '../ui/RowList';
-import { describeProgress, describeTarget, summarizeExtraction } from '../words/extraction';
+import { describeEnd, describeProgress, summarizeExtraction } from '../words/extraction';
 
 // Enough for a row of two lines.
 const ROW_ROOM = 56;
@@ -26,15 +26,19 @@ function detailRows({ state, errors, renamed, written, cutShort, unremoved }: Ex
 }
 
 /** The job's progress, or its result in a line or two. */
-export function ExtractStatus({ job }: { job: ExtractionJob }) {
-  if (isRunning(job)) return <Progress label={describeProgress(job)} fraction={job.progress} />;
-  const target = describeTarget(job);
+export function ExtractStatus({ job, lines }: { job: ExtractionJob; lines?: number }) {
+  if (isRunning(job)) return <Progress label={describeProgress(job)} fraction={job.progress} lines={lines} />;
+  const end = describeEnd(job);
   return (
     <View role="status" style={styles.summary}>
-      <AppText variant="title" tone={job.failure ? 'bad' : undefined}>
+      <AppText variant="title" numberOfLines={lines} tone={job.failure ? 'bad' : undefined}>
         {summarizeExtraction(job)}
       </AppText>
-      {target && <AppText variant="detail">{target}</AppText>}
+      {end && (
+        <AppText variant="detail" numberOfLines={lines}>
+          {end}
+        </AppText>
+      )}
     </View>
   );
 }

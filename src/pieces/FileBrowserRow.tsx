@@ -1,3 +1,4 @@
+import { View } from 'react-native';
 import type { FileNode, SelectionState } from '../inspect/files/fileTree';
 import { countOf, formatSize, visibleText } from '../inspect/text';
 import { themedStyles } from '../Theme';
@@ -36,11 +37,11 @@ export function FileBrowserRow({ node, state, onOpen, onToggle }: Props) {
           onPress={onToggle}
           style={styles.checkbox}
         >
-          <Icon
-            name={state === 'checked' ? 'check' : 'minus'}
-            size={14}
-            style={[styles.box, state !== 'unchecked' && styles.ticked]}
-          />
+          <View style={[styles.box, state !== 'unchecked' && styles.ticked]}>
+            {state !== 'unchecked' && (
+              <Icon name={state === 'checked' ? 'check' : 'minus'} size={14} style={styles.tick} />
+            )}
+          </View>
         </Touchable>
       }
     />
@@ -49,6 +50,15 @@ export function FileBrowserRow({ node, state, onOpen, onToggle }: Props) {
 
 const useStyles = themedStyles(({ colors }) => ({
   checkbox: { alignSelf: 'stretch', alignItems: 'center', justifyContent: 'center' },
-  box: { padding: 1, borderWidth: 2, borderRadius: 2, borderColor: colors.onSurfaceVariant, color: 'transparent' },
-  ticked: { borderColor: colors.primary, backgroundColor: colors.primary, color: colors.onPrimary },
+  box: {
+    width: 20,
+    height: 20,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderWidth: 2,
+    borderRadius: 2,
+    borderColor: colors.onSurfaceVariant,
+  },
+  ticked: { borderColor: colors.primary, backgroundColor: colors.primary },
+  tick: { color: colors.onPrimary },
 }));

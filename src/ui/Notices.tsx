@@ -1,6 +1,5 @@
 import { StyleSheet, View } from 'react-native';
 import { Snackbar } from 'react-native-paper';
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { create } from 'zustand';
 import { useAppTheme } from '../Theme';
 import { AppText } from './AppText';
@@ -15,7 +14,7 @@ interface Notice {
 
 const BOTTOM_BAR_HEIGHT = 64;
 
-const useNotice = create<{ notice: Notice | null; clearance: number }>(() => ({ notice: null, clearance: 0 }));
+const useNotice = create<{ notice: Notice | null }>(() => ({ notice: null }));
 let shown = 0;
 
 export function showNotice(text: string, more?: Pick<Notice, 'detail' | 'action'>): void {
@@ -25,12 +24,8 @@ export function showNotice(text: string, more?: Pick<Notice, 'detail' | 'action'
 /** Takes away a notice that offers an action, for when what it would act on is gone. */
 export const withdrawOffer = () => useNotice.setState((now) => (now.notice?.action ? { notice: null } : now));
 
-/** Keeps notices above a sheet of this height. */
-export const keepNoticesAbove = (clearance: number) => useNotice.setState({ clearance });
-
 export function NoticeBar() {
-  const { notice, clearance } = useNotice();
-  const { bottom } = useSafeAreaInsets();
+  const { notice } = useNotice();
   const ink = { color: useAppTheme().colors.inverseOnSurface };
   if (!notice) return null;
   return (
@@ -40,7 +35,7 @@ export function NoticeBar() {
       duration={notice.action ? Snackbar.DURATION_LONG : Snackbar.DURATION_SHORT}
       action={notice.action && { ...notice.action, contentStyle: styles.action }}
       onDismiss={() => useNotice.setState({ notice: null })}
-      wrapperStyle={{ bottom: Math.max(BOTTOM_BAR_HEIGHT, clearance - bottom) }}
+      wrapperStyle={{ bottom: BOTTOM_BAR_HEIGHT }}
     >
       <View>
         <AppText style={ink}>{notice.text}</AppText>

@@ -4,11 +4,13 @@ import { AppText } from './AppText';
 import { Bar } from './Bar';
 
 /** A null fraction is work of unknown length. Paper's bar for that keeps animating after it is gone. */
-export function Progress({ label, fraction }: { label: string; fraction: number | null }) {
+export function Progress({ label, fraction, lines }: { label: string; fraction: number | null; lines?: number }) {
   const { colors } = useAppTheme();
   return (
     <View style={styles.progress}>
-      <AppText variant="detail">{label}</AppText>
+      <AppText variant="detail" numberOfLines={lines}>
+        {label}
+      </AppText>
       {fraction === null ? (
         <ActivityIndicator aria-label={label} color={colors.primary} />
       ) : (

@@ -26,5 +26,8 @@ export function summarizeExtraction(job: ExtractionJob): string {
   return state === 'cancelled' ? `Cancelled. ${counts}` : counts;
 }
 
-export const describeTarget = ({ written, folder }: ExtractionJob): string | null =>
-  written.length > 0 ? `Saved in ${folder.name || 'the folder that you chose'}` : null;
+/** What to do after a failure, or else where the files went. */
+export function describeEnd({ failure, written, folder }: ExtractionJob): string | null {
+  if (failure) return failure === 'full' ? 'Free some room, and extract again' : 'Extract again, to another folder';
+  return written.length > 0 ? `Saved in ${folder.name || 'the folder that you chose'}` : null;
+}

@@ -25,7 +25,7 @@ beforeAll(() => {
   const prebuild = [resolve('node_modules/expo/bin/cli'), 'prebuild', '--platform', 'android', '--no-install'];
   // The second run shows that the plugins can be applied to their own output.
   for (let run = 0; run < 2; run++) execFileSync(process.execPath, prebuild, { cwd: project, env, stdio: 'pipe' });
-}, 180_000);
+});
 
 afterAll(() => rmSync(project, { recursive: true }));
 
@@ -69,6 +69,13 @@ test('nothing is backed up', () => {
   expect(elements(generated('main/AndroidManifest.xml'), 'application')[0].getAttribute('android:allowBackup')).toBe(
     'false',
   );
+});
+
+test('nothing moves to a new phone', () => {
+  expect(generated('main/AndroidManifest.xml')).toContain('android:dataExtractionRules="@xml/data_extraction_rules"');
+  const [transfer] = elements(generated('main/res/xml/data_extraction_rules.xml'), 'device-transfer');
+  const domains = elements(String(transfer), 'exclude').map((rule) => rule.getAttribute('domain'));
+  expect(domains).toEqual(expect.arrayContaining(['root', 'file', 'database', 'sharedpref']));
 });
 
 test('MainActivity takes a read-only lasting grant, once, for the picker’s own request code', () => {

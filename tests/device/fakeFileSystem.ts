@@ -17,6 +17,8 @@ interface Node {
   arrival?: Promise<void>;
   /** Stands in for bytes that are too many to hold. */
   size?: number;
+  isRevoked?: boolean;
+  madeAt?: number;
 }
 
 export const disk = {
@@ -24,6 +26,8 @@ export const disk = {
   openHandles: 0,
   freeBytes: Infinity,
   readOnly: false,
+  /** A write past this offset never ends, as when the process is killed. */
+  hangsAfter: Infinity,
   /** Expo runs asynchronous calls on one thread. This settles when it is free. */
   thread: Promise.resolve() as Promise<unknown>,
   /** Blocking queries of a provider. */
@@ -34,6 +38,7 @@ export const disk = {
       openHandles: 0,
       freeBytes: Infinity,
       readOnly: false,
+      hangsAfter: Infinity,
       thread: Promise.resolve(),
       queries: 0,
       chosenFolder: PHONE_FOLDER,
@@ -80,12 +85,14 @@ class Path {
     if (this.node) throw coded('ERR_UNABLE_TO_CREATE', 'it already exists');
     if (`${parent}/` !== CACHE && !disk.nodes.has(parent))
       throw new Error('java.io.IOException: No such file or directory');
-    disk.nodes.set(this.key, { bytes, parent });
+    disk.nodes.set(this.key, { bytes, parent, madeAt: Date.now() });
   }
 }
 
 export class File extends Path {
-  lastModified = Date.now();
+  get lastModified() {
+    return this.node?.madeAt;
+  }
 
   get uri() {
     return this.key;
@@ -125,7 +132,7 @@ export class File extends Path {
     await disk.thread;
     // It runs on an IO thread, so a slow pipe holds up no other call.
     await node?.arrival;
-    if (!node) throw new Error('java.lang.SecurityException: Permission Denial');
+    if (!node || node.isRevoked) throw new Error('java.lang.SecurityException: Permission Denial');
     if (target.exists) throw coded('ERR_DESTINATION_ALREADY_EXISTS', 'Destination already exists');
     target.create();
     writeAt(target.node!, 0, node.bytes!);
@@ -157,6 +164,7 @@ export class File extends Path {
       async writeBytes(bytes: Uint8Array) {
         // Its argument is copied at the call, and written later.
         const copy = await bytes.slice();
+        if (this.offset >= disk.hangsAfter) await new Promise(() => {});
         ensure(FileMode.WriteOnly);
         writeAt(node, this.offset, copy);
         this.offset += copy.length;

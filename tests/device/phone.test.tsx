@@ -23,6 +23,7 @@ jest.mock('expo-document-picker', () => ({
 jest.mock('@react-native-async-storage/async-storage', () => ({
   getItem: async (key: string) => mockRecords.get(key) ?? null,
   setItem: async (key: string, value: string) => void mockRecords.set(key, value),
+  removeItem: async (key: string) => void mockRecords.delete(key),
 }));
 
 const URI = 'content://downloads/document/msf%3A42';
@@ -42,7 +43,9 @@ let exitApp: jest.SpyInstance;
 /** Starts the app as a new process would, with none of its modules loaded. */
 async function startApp() {
   stopApp?.();
+  const now = Date.now();
   jest.clearAllTimers();
+  jest.setSystemTime(now);
   jest.resetModules();
   const { createElement } = jest.requireActual('react');
   const { render, cleanup } = jest.requireActual('@testing-library/react-native/pure');
@@ -54,7 +57,7 @@ async function startApp() {
   await user.wait();
 }
 
-async function pick(source: { isPipe?: boolean; arrival?: Promise<void> } = {}) {
+async function pick(source: { isPipe?: boolean; isRevoked?: boolean; arrival?: Promise<void> } = {}) {
   disk.nodes.set(URI, { bytes: APK, ...source });
   mockPicker.next = { uri: URI, name: 'app.apk' };
   await user.tap('Open package');
@@ -66,6 +69,7 @@ const inChosenFolder = () =>
   [...disk.nodes].flatMap(([uri, { name, bytes }]) =>
     uri.startsWith(PHONE_FOLDER) && bytes ? [[name, bytes.length]] : [],
   );
+const inCache = () => [...disk.nodes.keys()].filter((uri) => uri.includes('/packages/'));
 const BOTH_WHOLE = [
   ['a.bin', SMALL.length],
   ['b.bin', LARGE.length],
@@ -75,6 +79,9 @@ function gate() {
   let open = () => {};
   return { passed: new Promise<void>((resolve) => (open = resolve)), open: () => open() };
 }
+
+// Compiling the app takes as long as the machine likes, and here no timeout runs.
+jest.requireActual('../../src/App');
 
 beforeEach(async () => {
   jest.useFakeTimers();
@@ -102,6 +109,46 @@ test('a picked file reopens after a restart and a cleared cache, until it is del
   user.sees('File no longer available');
 });
 
+test('a source whose grant is revoked during the copy is no longer available, and leaves no copy', async () => {
+  await pick({ isRevoked: true });
+  user.sees('File no longer available');
+  expect(inCache()).toEqual([]);
+});
+
+test('a start sweeps the copies that are over a day old, and no others', async () => {
+  await pick();
+  for (const [hours, copies] of [
+    [23, 1],
+    [2, 0],
+  ]) {
+    jest.setSystemTime(Date.now() + hours * 3600_000);
+    await startApp();
+    expect(inCache()).toHaveLength(copies);
+  }
+});
+
+test('a file that a kill cut short is removed at the next start, which says so once', async () => {
+  await pick();
+  disk.hangsAfter = MB;
+  await extractAssets();
+  expect(inChosenFolder()).toEqual([BOTH_WHOLE[0], ['b.bin', MB]]);
+  await startApp();
+  user.sees(/^An extraction was interrupted.* was removed/);
+  user.sees('b.bin');
+  expect(inChosenFolder()).toEqual([BOTH_WHOLE[0]]);
+  await startApp();
+  user.doesNotSee(/interrupted/);
+});
+
+test('a large file that was finished outlasts a restart', async () => {
+  await pick();
+  await extractAssets();
+  expect(disk.openHandles).toBe(1);
+  await startApp();
+  user.doesNotSee(/interrupted/);
+  expect(inChosenFolder()).toEqual(BOTH_WHOLE);
+});
+
 test('a full disk refuses a package and leaves no copy', async () => {
   disk.freeBytes = MB;
   await pick({ isPipe: true });
@@ -117,8 +164,8 @@ test('a full disk leaves no cut-short file, and a second try finishes under the 
   user.sees('Cut short, and removed');
   expect(inChosenFolder()).toEqual([BOTH_WHOLE[0]]);
   disk.freeBytes = Infinity;
-  await user.tap('Choose folder');
-  user.sees('2 files extracted');
+  await user.tap('Dismiss', 'Extract', 'Choose folder');
+  user.sees('1 file extracted');
   user.sees('Saved in Out');
   expect(inChosenFolder()).toEqual(BOTH_WHOLE);
 });
@@ -190,7 +237,7 @@ test('a cancelled download holds up no other file, and its copy goes when it end
   user.sees('Version code');
   download.open();
   await user.wait();
-  expect([...disk.nodes.keys()].filter((uri) => uri.includes('/packages/'))).toHaveLength(1);
+  expect(inCache()).toHaveLength(1);
 });
 
 describe('Back', () => {

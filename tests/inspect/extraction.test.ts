@@ -100,17 +100,15 @@ test('fails on low storage, lists the partial files, and removes the one that wa
   expect(contents()).toEqual({ a: 'file 0' });
 });
 
-test('a failed job keeps its package open until it is dismissed', async () => {
-  const { device, opened, extractor, run } = await prepare(
+test('a failed job lets go of its package and its working copy', async () => {
+  const { device, opened, run } = await prepare(
     named('a'),
     Object.assign(new MemoryDevice(), { folderCapacity: 2 }),
   );
   await run();
   await run();
   opened.release();
-  expect(device.openHandles).toBe(1);
-  extractor.dismiss();
-  expect(device.openHandles).toBe(0);
+  expect([device.openHandles, device.cached.size]).toEqual([0, 0]);
 });
 
 test('does not claim to have removed a file that the folder keeps', async () => {

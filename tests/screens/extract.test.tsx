@@ -14,7 +14,7 @@ test('an unwritable folder fails the job, and another can be chosen', async () =
   await extractAssets();
   sees('Cannot write to that folder');
   device.folderWritable = true;
-  await tap('Choose folder');
+  await tap('Dismiss', 'Extract', 'Choose folder');
   sees('2 files extracted');
 });
 
@@ -23,12 +23,13 @@ test('low storage fails the job, and lists the partial files', async () => {
   await extractAssets();
   for (const text of [
     'Not enough storage. 1 file extracted',
+    'Free some room, and extract again',
     'Cut short, and removed',
     'assets/b.txt',
     'Written before it stopped',
     'assets/a.txt',
   ])
-    sees(text);
+    expect(screen.getAllByText(text)).toHaveLength(1);
 });
 
 /** Has the next job wait this long before each write. */
@@ -128,17 +129,17 @@ test('Undo does not tick the files that a job has written since', async () => {
   sees('1 file selected');
 });
 
-test('after low storage, Details goes on from Home, and the result counts the whole job', async () => {
+test('a failed job is over, and what it did not write keeps its ticks', async () => {
   device.folderCapacity = 8;
-  await slowFolder(2000);
   await open(writeApk({ files: ['../evil', 'a', 'b'].map((name) => ({ path: `assets/${name}`, data: '123456' })) }));
-  await tap(/^Files,/, 'Select assets', 'Extract', 'Choose folder', 'Close', 'Back', 'Back', 'Back');
-  await wait(60_000);
+  await tap(/^Files,/, 'Select assets', 'Extract', 'Choose folder');
   sees('Not enough storage. 1 file extracted, 1 failed');
+  doesNotSee('Choose folder');
   device.folderCapacity = Infinity;
-  await tap('Details', 'Choose folder');
-  sees('2 files extracted, 1 failed');
-  sees(/^assets\/\.\.\/evil: skipped/);
+  await tap('Dismiss');
+  sees('2 files selected');
+  await tap('Extract', 'Choose folder');
+  sees('1 file extracted, 1 failed');
   expect([...device.written.keys()]).toEqual(['assets/', 'assets/a', 'assets/b']);
 });
 

@@ -14,6 +14,8 @@ const BYTES_PER_FILE = 64 * 1024;
 interface Outcome {
   /** Files written whole and checked. */
   written: string[];
+  /** Their entries. */
+  writtenEntries: ZipEntry[];
   errors: string[];
   renamed: { from: string; to: string }[];
   /** The file that was being written when the job ended. It is removed. */
@@ -24,7 +26,6 @@ interface Outcome {
 }
 
 export interface ExtractionJob extends Outcome {
-  source: OpenPackage;
   entries: ZipEntry[];
   folder: ChosenFolder;
   /** While it is stopping, the current file is being finished. */
@@ -42,45 +43,36 @@ export const settledCount = ({ written, errors }: Outcome): number => written.le
 
 export const bytesOf = (entries: ZipEntry[]) => sumOf(entries, (entry) => entry.sizeBytes);
 
-const outcomeFrom = ({ written = [], errors = [], renamed = [], unremoved = [] }: Partial<Outcome>): Outcome => ({
-  written: [...written],
-  errors: [...errors],
-  renamed: [...renamed],
-  unremoved: [...unremoved],
-  cutShort: null,
-  doneBytes: 0,
-});
-
 /** Holds one extraction, from its start until its result is dismissed or replaced. */
 export class Extractor {
   readonly job = createStore<ExtractionJob | null>(() => null);
   private work: Job | undefined;
 
-  /**
-   * A failed job that is run again into its folder goes on from where it stopped. So its package stays open until it
-   * is dismissed, and any other job's until it ends.
-   */
+  /** Its package stays open until it ends. */
   async run(source: OpenPackage, entries: ZipEntry[], folder: ChosenFolder): Promise<ExtractionJob> {
-    const last = this.job.getState();
-    if (isRunning(last)) throw new Error('Another extraction is running');
-    const outcome = outcomeFrom(
-      last?.failure && last.entries === entries && last.folder.uri === folder.uri ? last : {},
-    );
-    outcome.doneBytes = bytesOf(entries.slice(0, settledCount(outcome)));
-    const job = { source, entries, folder, totalBytes: bytesOf(entries), failure: null, progress: 0 };
+    if (isRunning(this.job.getState())) throw new Error('Another extraction is running');
+    const outcome: Outcome = {
+      written: [],
+      writtenEntries: [],
+      errors: [],
+      renamed: [],
+      unremoved: [],
+      cutShort: null,
+      doneBytes: 0,
+    };
+    const job = { entries, folder, totalBytes: bytesOf(entries), failure: null, progress: 0 };
     source.retain();
-    this.dismiss();
     this.job.setState({ ...job, ...outcome, state: 'running' });
     this.work = source.newJob((progress) => this.job.setState({ ...outcome, progress }));
     let ended: ExtractionJob;
     try {
-      const state = await this.extractRest(source.archive(this.work), entries, folder, outcome);
+      const state = await this.extractAll(source.archive(this.work), entries, folder, outcome);
       await folder.finish?.();
       ended = { ...job, ...outcome, state };
-      source.release();
     } catch (error) {
       ended = { ...job, ...outcome, state: 'failed', failure: isStorageProblem(error, 'full') ? 'full' : 'unwritable' };
     }
+    source.release();
     this.job.setState(ended);
     return ended;
   }
@@ -93,19 +85,15 @@ export class Extractor {
   }
 
   dismiss(): void {
-    const job = this.job.getState();
-    if (job?.failure) job.source.release();
-    if (!isRunning(job)) this.job.setState(null);
+    if (!isRunning(this.job.getState())) this.job.setState(null);
   }
 
-  private async extractRest(archive: ZipArchive, entries: ZipEntry[], folder: ChosenFolder, outcome: Outcome) {
+  private async extractAll(archive: ZipArchive, entries: ZipEntry[], folder: ChosenFolder, outcome: Outcome) {
     const { job } = archive;
-    const settled = settledCount(outcome);
     job.plan(bytesOf(entries) + entries.length * BYTES_PER_FILE);
-    job.step(outcome.doneBytes + settled * BYTES_PER_FILE);
     try {
       const root = await OutputTarget.open(folder);
-      for (const entry of entries.slice(settled)) {
+      for (const entry of entries) {
         job.step(entry.sizeBytes + BYTES_PER_FILE);
         if (job.due) await job.checkpoint();
         if (this.job.getState()?.state === 'stopping') return 'cancelled';
@@ -125,7 +113,7 @@ const endsTheJob = (error: unknown) => error instanceof StorageError || error in
 async function extractEntry(archive: ZipArchive, entry: ZipEntry, root: OutputTarget, outcome: Outcome): Promise<void> {
   try {
     if (isUnsafePath(entry.path)) throw new FormatError('skipped, because its path leads outside the folder');
-    const { file, path } = await root.createFile(entry.path);
+    const { file, path } = await root.createFile(entry.path, entry.sizeBytes);
     try {
       await archive.copy(entry, (chunk) => {
         outcome.doneBytes += chunk.length;
@@ -141,6 +129,7 @@ async function extractEntry(archive: ZipArchive, entry: ZipEntry, root: OutputTa
       throw error;
     }
     outcome.written.push(path);
+    outcome.writtenEntries.push(entry);
     if (path !== entry.path) outcome.renamed.push({ from: entry.path, to: path });
   } catch (error) {
     if (endsTheJob(error)) throw error;

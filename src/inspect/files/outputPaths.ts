@@ -50,7 +50,7 @@ export class OutputTarget {
   ) {}
 
   /** Creates the file for an entry, and its folders. `path` is where it really went. */
-  async createFile(entryPath: string): Promise<{ file: OutputFile; path: string }> {
+  async createFile(entryPath: string, sizeBytes: number): Promise<{ file: OutputFile; path: string }> {
     const names = entryPath
       .split('/')
       .filter((segment) => segment !== '' && segment !== '.')
@@ -60,7 +60,7 @@ export class OutputTarget {
     let target: OutputTarget | undefined;
     for (const name of names) target = await (target ?? this).enter(name);
     target ??= this;
-    const file = await target.folder.createFile(target.claim(fileName));
+    const file = await target.folder.createFile(target.claim(fileName), sizeBytes);
     target.taken.add(keyOf(file.name));
     return { file, path: target.path + file.name };
   }

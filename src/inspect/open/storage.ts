@@ -57,7 +57,7 @@ export interface FolderChild {
 export interface OutputFolder {
   list(): Promise<FolderChild[]>;
   createFolder(name: string): Promise<OutputFolder>;
-  createFile(name: string): Promise<OutputFile>;
+  createFile(name: string, sizeBytes: number): Promise<OutputFile>;
 }
 
 export interface ChosenFolder extends OutputFolder {
