@@ -1,7 +1,6 @@
-// npx tsx scripts/checkRetrace.ts APK MAPPING   Compares a search for each mapped line with ProGuard's ReTrace.
+// npx tsx scripts/checkRetrace.ts APK MAPPING   Compares whole retraced traces with ProGuard's ReTrace, line for line.
 import { execFileSync } from 'node:child_process';
 import { readFileSync } from 'node:fs';
-import type { Hit } from '../src/inspect/dex/hits';
 import { inspectPackage } from '../src/inspect/inspectPackage';
 import { groupBy } from '../src/inspect/lists';
 import { buildIndex } from '../support/plainDex';
@@ -9,8 +8,10 @@ import { jobWithoutScreen } from '../support/plainReport';
 import { RETRACE } from './bench/peers/retrace';
 import { openFileSource } from './fileSource';
 
-/** The first and last line of every range, and a line in each method that has none. Read apart from the app's parser. */
-function framesOf(mapping: string): string[] {
+const FRAMES_PER_TRACE = 40;
+
+/** Traces with a cause and a repeat, which between them have the first and last line of every range. */
+function tracesOf(mapping: string): string[][] {
   const frames = new Set<string>();
   let owner = '';
   for (const line of mapping.split(/\r?\n/)) {
@@ -19,52 +20,55 @@ function framesOf(mapping: string): string[] {
     // ReTrace takes line 0 for none.
     if (name) for (const at of [from, to]) frames.add(`\tat ${owner}.${name}(SourceFile:${Number(at) || 1})`);
   }
-  return [...frames];
-}
-
-/** ReTrace blanks the start of a line that it shares with the one before. */
-function answersOf(output: string): string[][] {
-  return output.split(/^=\r?\n/m).map((answer) => {
-    let last = '';
-    return [...answer.matchAll(/^(\s*)(.+)$/gm)].map(([, blank, rest]) => {
-      last = rest.startsWith('at ') ? blank + rest : last.slice(0, blank.length) + rest;
-      return last.replace(/^\s*at (.*)\(.*:(\d+)\)$/, '$1:$2');
-    });
+  return [...groupBy([...frames].entries(), ([i]) => Math.floor(i / FRAMES_PER_TRACE)).values()].map((some) => {
+    const [first, ...rest] = some.map(([, frame]) => frame);
+    const cause = first.replace(/\tat (.*)\..*/, 'Caused by: $1: two');
+    return ['java.lang.Error: one', first, first, cause, ...rest, '\t... 2 more'];
   });
 }
 
-const withoutLine = (frame: string) => frame.replace(/:.*/, '');
+/** Each line is logged under its number, so that all that it becomes can be found. */
+const numbered = (line: string, i: number) => `E/${i}: ${line}`;
 
-function verdictOf(hits: Hit[], ours: string[], theirs: string[]): string {
-  if (hits.some(({ member }) => member?.presence !== 'found')) return 'the DEX has no such method';
+/** ReTrace blanks the start of a line that it shares with the one before. */
+function answersOf(output: string): Map<string, string[]> {
+  let last = '';
+  const lines = [...output.matchAll(/^( *)(.+)$/gm)].map(
+    ([, blank, rest]) => (last = last.slice(0, blank.length) + rest),
+  );
+  return groupBy(lines, (line) => line.slice(0, line.indexOf(':')));
+}
+
+const withoutFile = (line: string) => line.replace(/\([^:)]*/, '(');
+const withoutLine = (line: string) => line.replace(/\(.*/, '()');
+
+function verdictOf(ours: string[] = [], theirs: string[] = []): string {
   if (`${ours}` === `${theirs}`) return 'the same';
-  // Where the mapping has line 0, ReTrace repeats the frame's own line.
-  const matches = (frame: string, other: string) =>
-    frame === other || (frame.endsWith(':?') && withoutLine(frame) === withoutLine(other));
-  if (ours.length === theirs.length && ours.every((frame, i) => matches(frame, theirs[i]))) {
-    return 'the same, with no line where the mapping has 0';
-  }
-  return ours.every((frame) => theirs.some((other) => matches(frame, other))) ? 'ReTrace has more frames' : 'different';
+  if (`${ours.map(withoutFile)}` === `${theirs.map(withoutFile)}`) return 'the mapping’s own source file';
+  const fits = (line: string, other: string) => [withoutFile(other), withoutLine(other)].includes(withoutFile(line));
+  if (ours.length === theirs.length && ours.every((line, i) => fits(line, theirs[i])))
+    return 'no line where the mapping has 0';
+  return ours.every((line) => theirs.some((other) => fits(line, other))) ? 'ReTrace has more frames' : 'different';
 }
 
 async function main([apk, mapping]: string[]) {
   const [source, job] = [openFileSource(apk), jobWithoutScreen()];
   const index = await buildIndex(await inspectPackage(source, apk, job), source, job);
   await index.applyMapping(mapping, openFileSource(mapping), job);
-  const frames = framesOf(readFileSync(mapping, 'utf8'));
-  const input = `${frames.join('\n=\n')}\n`;
-  const answers = answersOf(
+  let count = 0;
+  const traces = tracesOf(readFileSync(mapping, 'utf8')).map((lines) =>
+    lines.map((line) => numbered(line, count++)).join('\n'),
+  );
+  const retraced = [];
+  for (const trace of traces) retraced.push((await index.view.getState().search(trace, job)).log?.retraced);
+  const input = traces.join('\n');
+  const ours = answersOf(retraced.join('\n'));
+  const theirs = answersOf(
     execFileSync('java', [...RETRACE, mapping], { input, encoding: 'utf8', maxBuffer: 2 ** 30 }),
   );
-  const compared = [];
-  for (const [i, frame] of frames.entries()) {
-    const hits = [...(await index.view.getState().search(frame, job)).hits];
-    const ours = hits.map(({ className, member }) => `${className}.${member?.name}:${member?.origin?.line ?? '?'}`);
-    compared.push({ frame, ours, theirs: answers[i], verdict: verdictOf(hits, ours, answers[i]) });
-  }
-  for (const [verdict, all] of groupBy(compared, (each) => each.verdict)) {
-    const { frame, ours, theirs } = all[all.length >> 1];
-    console.log(`${all.length} of ${frames.length}: ${verdict}\n${frame}\n\tours:    ${ours}\n\tReTrace: ${theirs}`);
+  for (const [verdict, tags] of groupBy(theirs.keys(), (tag) => verdictOf(ours.get(tag), theirs.get(tag)))) {
+    const tag = tags[tags.length >> 1];
+    console.log(`${tags.length} of ${count}: ${verdict}\n\tours:    ${ours.get(tag)}\n\tReTrace: ${theirs.get(tag)}`);
   }
 }
 

@@ -7,11 +7,13 @@ import { binaryName, membersMatching, membersNamed, splitName } from './inspect/
 import type { DexFile } from './inspect/dex/types';
 import { formatSize, sentence } from './inspect/text';
 import { DexClassHeader } from './pieces/DexClassHeader';
-import { IndexProgress, UnindexedFiles, useIndexing } from './pieces/DexIndexing';
+import { UnindexedFiles, useIndexing } from './pieces/DexIndexing';
+import { CodeFrame } from './pieces/DexLibraryFrame';
 import { DexMemberRow } from './pieces/DexMemberRow';
-import { PackageScreen, usePackage } from './pieces/PackageScreen';
+import { usePackage } from './pieces/PackageScreen';
 import { useJob } from './pieces/useJob';
 import { type ScreenProps, useStack } from './Routes';
+import { Callout } from './ui/Callout';
 import { copy } from './ui/Copying';
 import { EmptyState } from './ui/EmptyState';
 import { useBackStep } from './ui/Hooks';
@@ -21,7 +23,6 @@ import { Row } from './ui/Row';
 import { RowList, type Section, section } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
 import { SearchField } from './ui/SearchField';
-import { describePartial } from './words/bundle';
 import { describeAbsence, describeReferenced, describeShrinking } from './words/dex';
 import { placeOf } from './words/dexFiles';
 
@@ -79,6 +80,15 @@ function ClassMembers({ row, otherCopies, contents, searched, filter }: MembersP
   // Found once: rows that come later must not move the list.
   const [firstMarked] = useState(() => rows.indexOf(marked[0]));
 
+  const header = (
+    <>
+      <DexClassHeader row={row} contents={contents} />
+      {searched !== undefined && marked.length === 0 && (
+        <Callout text="It does not define that member itself, and may inherit it." />
+      )}
+    </>
+  );
+
   function renderLine(line: Line) {
     if ('supertype' in line) return <SupertypeRow name={line.supertype} />;
     if ('copy' in line) return <CopyRow copy={line.copy} />;
@@ -89,7 +99,7 @@ function ClassMembers({ row, otherCopies, contents, searched, filter }: MembersP
       rows={rows}
       startOverOn={filter}
       scrollToRow={firstMarked < ROWS_IN_VIEW ? undefined : filter ? null : firstMarked}
-      header={filter ? null : <DexClassHeader row={row} contents={contents} />}
+      header={filter ? null : header}
       empty={
         filter ? <EmptyState icon="search" title="No matching member" hint="No field or method has that text." /> : null
       }
@@ -99,13 +109,11 @@ function ClassMembers({ row, otherCopies, contents, searched, filter }: MembersP
 }
 
 function ClassNotFound({ className, indexing }: { className: string; indexing: IndexView }) {
-  const { report } = usePackage();
   const { doubt } = indexing;
   if (doubt === 'waiting') return <EmptyState icon="hourglass" title="Looking for the class" hint={className} />;
   const hint = [
     `${doubt ? 'No DEX file that was read' : 'No DEX file here'} defines ${className}.`,
-    describePartial(report),
-    describeShrinking(indexing),
+    describeShrinking(indexing, className),
   ];
   return (
     <>
@@ -146,7 +154,7 @@ export function DexClass({ route }: ScreenProps<'DexClass'>) {
     </>
   );
   return (
-    <PackageScreen title={splitName(className).simpleName} actions={actions}>
+    <CodeFrame title={splitName(className).simpleName} actions={actions}>
       {filter !== null && <SearchField autoFocus label="Filter members" value={filter} onChange={setFilter} />}
       {row && contents?.value ? (
         <ClassMembers
@@ -168,7 +176,6 @@ export function DexClass({ route }: ScreenProps<'DexClass'>) {
           )}
         </Page>
       )}
-      <IndexProgress />
-    </PackageScreen>
+    </CodeFrame>
   );
 }

@@ -1,8 +1,8 @@
 import { View } from 'react-native';
 import type { ClassRow } from './inspect/dex/classRows';
 import { countOf, nameSome } from './inspect/text';
-import { IndexProgress, UnindexedFiles, useIndexing } from './pieces/DexIndexing';
-import { PackageScreen } from './pieces/PackageScreen';
+import { UnindexedFiles, useIndexing } from './pieces/DexIndexing';
+import { CodeFrame } from './pieces/DexLibraryFrame';
 import type { ScreenProps } from './Routes';
 import { Row } from './ui/Row';
 import { RowList } from './ui/RowList';
@@ -39,9 +39,8 @@ export function DexDuplicates({ route, navigation }: ScreenProps<'DexDuplicates'
     </View>
   );
   return (
-    <PackageScreen title="Duplicates">
+    <CodeFrame title="Duplicates">
       <RowList rows={rows} header={header} renderRow={renderRow} />
-      <IndexProgress />
-    </PackageScreen>
+    </CodeFrame>
   );
 }

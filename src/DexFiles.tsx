@@ -4,6 +4,7 @@ import type { DexHeader } from './formats/dex/dexHeader';
 import { countIn, fullestTable, REFERENCE_LIMIT, totalCount } from './inspect/dex/dexFiles';
 import type { IndexView } from './inspect/dex/indexView';
 import type { DexFile } from './inspect/dex/types';
+import { librariesOf } from './inspect/libraries/libraries';
 import { countOf, formatShare, formatSize } from './inspect/text';
 import { reportTotals } from './inspect/totals';
 import { IndexProgress, NoCode, UncheckedFiles, useIndexing } from './pieces/DexIndexing';
@@ -38,6 +39,7 @@ function Summary({ indexing }: { indexing: IndexView }) {
   const { report, packageId } = usePackage();
   const { dexFiles, classes, methodReferences, dexBytes, dexCompressedBytes } = reportTotals(report);
   const { duplicates, definedMethods, complete } = indexing;
+  const { singles } = librariesOf(indexing);
   const hasDuplicates = (duplicates.unread ? duplicates.atLeast : duplicates.value) > 0;
   const share = dexCompressedBytes.unread
     ? ''
@@ -46,7 +48,7 @@ function Summary({ indexing }: { indexing: IndexView }) {
     <View>
       <Figures
         figures={[
-          { label: 'Classes', value: describeTotal(classes), note: duplicates.value === 0 ? 'No duplicates' : null },
+          { label: 'Classes', value: describeTotal(classes) },
           {
             label: 'Method refs',
             value: describeTotal(methodReferences),
@@ -59,6 +61,15 @@ function Summary({ indexing }: { indexing: IndexView }) {
           },
         ]}
       />
+      {indexing.codeElsewhere.map(({ framework, path, sizeBytes }) => (
+        <Row
+          key={path}
+          icon="code"
+          title={singles.some(({ name }) => name === framework) ? `${framework} code` : 'Other code'}
+          value={formatSize(sizeBytes)}
+          details={[`In ${path}, outside the DEX. It is not read.`]}
+        />
+      ))}
       <DexLibrariesRow />
       <DexStringsRow />
       <Row

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { isWatched } from './inspect/libraries/kinds';
-import type { Libraries } from './inspect/libraries/libraryFinder';
+import type { Libraries } from './inspect/libraries/libraries';
 import { type LibraryGroup, type OtherCode, searchLibraries } from './inspect/libraries/libraryGroups';
 import { compareText, formatShare } from './inspect/text';
 import { CodeFrame, CodeGaps, useLibraries } from './pieces/DexLibraryFrame';
@@ -49,15 +49,10 @@ function Summary({ libraries }: { libraries: Libraries }) {
     const value = formatShare(code.renamed.codeBytes, code.total.codeBytes);
     figures.push({ label: 'Renamed', value, note: 'of the code', tone: 'neutral' });
   }
-  const hints = [
-    isUnsure && 'No advertising, analytics or crash reporting was recognised.',
-    code.isRenamed && 'Renaming hides some libraries.',
-    PRESENCE_HINT,
-  ];
   return (
     <>
       <Figures figures={figures} />
-      <Callout text={hints.filter(Boolean).join(' ')} />
+      <Callout text={code.isRenamed ? 'Renaming can hide libraries, advertising and analytics too.' : PRESENCE_HINT} />
       {packers.map(({ name }) => (
         <Callout key={name} caution text={`${name} is a packer. The code that it hides is not listed here.`} />
       ))}

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import type { BuildRecord, LibraryFiles } from './inspect/libraries/artifacts';
 import { isWatched } from './inspect/libraries/kinds';
-import type { Libraries } from './inspect/libraries/libraryFinder';
+import type { Libraries } from './inspect/libraries/libraries';
 import { byCodeSize, type LibraryGroup } from './inspect/libraries/libraryGroups';
 import { countOf, formatCount, formatSize } from './inspect/text';
 import { CodeFrame, CodeGaps, useLibraries } from './pieces/DexLibraryFrame';

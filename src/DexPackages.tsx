@@ -3,11 +3,12 @@ import type { TreeRow, TreeSort } from './inspect/dex/classRows';
 import { splitName } from './inspect/dex/javaNames';
 import type { Gap } from './inspect/part';
 import { formatSize } from './inspect/text';
-import { IndexProgress, NoCode, UnindexedFiles, useIndexing, usePreferred } from './pieces/DexIndexing';
+import { NoCode, UnindexedFiles, useIndexing, usePreferred } from './pieces/DexIndexing';
+import { CodeFrame } from './pieces/DexLibraryFrame';
 import { DexMappingRow } from './pieces/DexMappingRow';
 import { DexTreeRow, measureOf } from './pieces/DexTreeRow';
 import { Unread } from './pieces/PackageGaps';
-import { PackageScreen, usePackage } from './pieces/PackageScreen';
+import { usePackage } from './pieces/PackageScreen';
 import type { ScreenProps } from './Routes';
 import { EmptyState } from './ui/EmptyState';
 import { Figures } from './ui/Figures';
@@ -38,9 +39,9 @@ export function DexPackages({ route, navigation }: ScreenProps<'DexPackages'>) {
 
   if (files.length === 0) {
     return (
-      <PackageScreen title="Packages">
+      <CodeFrame title="Packages">
         <NoCode />
-      </PackageScreen>
+      </CodeFrame>
     );
   }
   const totals = indexing.totalsAt(path, file);
@@ -79,13 +80,13 @@ export function DexPackages({ route, navigation }: ScreenProps<'DexPackages'>) {
       <HeaderAction
         icon="search"
         label="Search classes"
-        onPress={() => navigation.navigate('DexSearch', { packageId, fileId })}
+        onPress={() => navigation.navigate('DexSearch', { packageId })}
       />
       <SortMenu labels={SORTS} value={sort} onChange={(chosen) => navigation.setParams({ sort: chosen })} />
     </>
   );
   return (
-    <PackageScreen
+    <CodeFrame
       title={path === null ? 'Packages' : namespaceName(splitName(path).simpleName)}
       {...(subtitle && { subtitle })}
       actions={actions}
@@ -106,7 +107,6 @@ export function DexPackages({ route, navigation }: ScreenProps<'DexPackages'>) {
           />
         )}
       />
-      {gap?.waiting && <IndexProgress />}
-    </PackageScreen>
+    </CodeFrame>
   );
 }

@@ -1,11 +1,11 @@
 import { useState } from 'react';
-import { onceEach } from './inspect/lists';
 import { type Address, type Host, type Use, USES } from './inspect/strings/hosts';
-import type { StringFacts } from './inspect/strings/stringIndex';
+import { type StringFacts, stringsOf } from './inspect/strings/stringFacts';
 import { formatCount } from './inspect/text';
+import { useIndexing } from './pieces/DexIndexing';
 import { CodeFrame, CodeGaps } from './pieces/DexLibraryFrame';
 import { StringSearch } from './pieces/DexStringSearch';
-import { StringRow, useStrings } from './pieces/DexStringsRow';
+import { StringRow } from './pieces/DexStringsRow';
 import type { ScreenProps } from './Routes';
 import { Callout } from './ui/Callout';
 import { copy } from './ui/Copying';
@@ -16,7 +16,7 @@ import { Row } from './ui/Row';
 import { RowList, section } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
 import { SearchField } from './ui/SearchField';
-import { CONTACT_HINT, figuresOf, isPartial, USE_NAMES } from './words/strings';
+import { describeReach, figuresOf, USE_NAMES } from './words/strings';
 
 const byUse = <T extends { use: Use }>(rows: T[]) =>
   USES.flatMap((use) =>
@@ -27,23 +27,22 @@ const byUse = <T extends { use: Use }>(rows: T[]) =>
   );
 
 function NoHosts({ facts }: { facts: StringFacts }) {
-  if (!facts.complete)
+  if (!facts.indexing.complete)
     return <EmptyState icon="hourglass" title="Indexing" hint="Hosts appear as each file is read." />;
-  const title = isPartial(facts) ? 'No hosts in what was read' : 'No hosts';
+  const title = facts.isPartial ? 'No hosts in what was read' : 'No hosts';
   return <EmptyState icon="global" title={title} hint="Search looks through all the other strings too." />;
 }
 
 /** The hosts that the code names, or with a `host` the addresses on it. The search covers every string. */
 export function DexStrings({ navigation, route }: ScreenProps<'DexStrings'>) {
   const { packageId, host } = route.params;
-  const facts = useStrings();
+  const facts = stringsOf(useIndexing());
   const [query, setQuery] = useState<string | null>(null);
   useBackStep(query === null ? null : () => setQuery(null));
   const shown = facts.hosts.filter(({ name }) => host === undefined || name === host);
   const addresses = shown.flatMap((each) => each.addresses);
 
-  const listing = () =>
-    onceEach(addresses, (each) => each.address).map((each) => [each.host, USE_NAMES[each.use], each.address]);
+  const listing = () => addresses.map((each) => [each.host, USE_NAMES[each.use], each.address]);
   const actions = query === null && (
     <>
       {!host && <HeaderAction icon="search" label="Search strings" onPress={() => setQuery('')} />}
@@ -58,19 +57,16 @@ export function DexStrings({ navigation, route }: ScreenProps<'DexStrings'>) {
         opens
         title={row.name}
         tone={row.use === 'endpoint' ? 'accent' : undefined}
-        value={formatCount(row.count)}
+        value={formatCount(row.addresses.length)}
         onPress={() => navigation.push('DexStrings', { packageId, host: row.name })}
       />
     ) : (
-      <StringRow
-        text={row.text}
-        marked={row.use === 'link' && row.text.includes(row.address) ? row.address : row.host}
-      />
+      <StringRow text={row.address} marked={row.host} />
     );
   const header = (
     <>
       {!host && shown.length > 0 && <Figures figures={figuresOf(facts)} />}
-      <Callout text={host ? 'Tap a string to copy it.' : CONTACT_HINT} />
+      {!host && <Callout text={describeReach(facts)} />}
       <CodeGaps {...facts} />
     </>
   );

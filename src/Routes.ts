@@ -36,8 +36,7 @@ export type Routes = {
   /** With a host, the addresses on it. */
   DexStrings: OfPackage & { host?: string };
   DexDuplicates: OfPackage;
-  /** `fileId` is the file whose packages it was opened from. */
-  DexSearch: OfPackage & { fileId?: string };
+  DexSearch: OfPackage;
   /** Without a file, the definition that Android uses. The page goes to `member`, and marks it. */
   DexClass: OfPackage & { className: string; fileId?: string; member?: string };
   /** `folder` is a path with its last slash. Without one, the root. */

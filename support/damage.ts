@@ -1,5 +1,6 @@
 // Damaged packages from a seed, and what must hold for every one of them.
 import { sourceOf } from '../src/formats/bytes';
+import type { Hit } from '../src/inspect/dex/hits';
 import { buildFileTree } from '../src/inspect/files/fileTree';
 import { inspectPackage } from '../src/inspect/inspectPackage';
 import { sumOf } from '../src/inspect/lists';
@@ -99,7 +100,7 @@ export async function checkSurvives(bytes: Uint8Array) {
   if (classesIn(null) !== total || sumOf(view.namespaces, (own) => own.classes) !== total) {
     throw new Error('The tree does not add up');
   }
-  for (const { className } of (await view.search('a', newJob())).hits) {
+  for (const { className } of (await view.search('a', newJob())).rows as Iterable<Hit>) {
     if (!/a/i.test(className)) throw new Error('A search hit does not match');
   }
   for (const { duplicate } of view.duplicateRows()) if (!duplicate) throw new Error('A duplicate has one definition');

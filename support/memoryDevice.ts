@@ -64,6 +64,8 @@ export class MemoryDevice implements Device {
     return text.length <= this.clipboardCapacity;
   };
 
+  pasteText = async () => this.clipboard;
+
   records: RecordStorage = {
     getItem: async (key) =>
       this.readsFail ? Promise.reject(new Error('read failed')) : (this.stored.get(key) ?? null),

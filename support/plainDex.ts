@@ -1,7 +1,8 @@
-import type { ByteSource } from '../src/formats/bytes';
+import { type ByteSource, readWhole, sourceOf } from '../src/formats/bytes';
 import type { DexClass } from '../src/formats/dex/dexClass';
 import { causeOf } from '../src/formats/errors';
 import type { Job } from '../src/formats/job';
+import { mappingIn } from '../src/formats/mapping/packedMapping';
 import { ZipArchive } from '../src/formats/zip/zipArchive';
 import { DexIndex, type DexStorage } from '../src/inspect/dex/dexIndex';
 import { binaryName } from '../src/inspect/dex/javaNames';
@@ -11,10 +12,24 @@ import { plainLibraries } from './plainLibraries';
 
 export const IN_MEMORY: DexStorage = { spill: async (inflated) => inflated, unpack: async () => null };
 
-export async function buildIndex({ directory, report }: Inspection, source: ByteSource, job: Job, storage = IN_MEMORY) {
-  const index = new DexIndex(report, storage, async () => new ZipArchive(source, directory, job));
+export async function buildIndex(
+  { directory, report, artifacts }: Inspection,
+  source: ByteSource,
+  job: Job,
+  storage = IN_MEMORY,
+) {
+  const index = new DexIndex(report, storage, async () => new ZipArchive(source, directory, job), artifacts);
   await index.start();
   return index;
+}
+
+export async function applyMappingFile(index: DexIndex, file: ByteSource, job: Job): Promise<void> {
+  const text = await mappingIn(file, job);
+  await index.applyMapping(
+    'mapping.txt',
+    text.sequential ? sourceOf(await readWhole(text, 'mappingBytes', job)) : text,
+    job,
+  );
 }
 
 const plainClass = ({ descriptor, superclass, interfaces, fields, methods }: DexClass) => ({
@@ -58,21 +73,23 @@ export async function plainDex<Row>(
   source: ByteSource,
   job: Job,
   rows: Row[],
-  mappingFile?: ByteSource,
+  { mapping: mappingFile, trace }: { mapping?: ByteSource; trace?: string },
 ) {
   const index = await buildIndex(inspection, source, job);
   const mapping =
     mappingFile &&
-    (await index.applyMapping('mapping.txt', mappingFile, job).then(
+    (await applyMappingFile(index, mappingFile, job).then(
       () => ({ applied: true }),
       (error) => ({ applied: false, cause: causeOf(error) }),
     ));
+  const view = index.view.getState();
   const dexFiles = [];
   for (const [i, file] of index.files.entries())
     dexFiles.push({ ...rows[i], ...(await describeDexFile(index, file, job)) });
   return {
     dexFiles,
     ...(mapping && { mapping }),
-    ...(await plainLibraries(inspection, index, job)),
+    ...(trace !== undefined && { retraced: (await view.search(trace, job)).log?.retraced ?? trace }),
+    ...plainLibraries(view),
   };
 }

@@ -1,9 +1,7 @@
-import type { Job } from '../src/formats/job';
-import type { DexIndex } from '../src/inspect/dex/dexIndex';
-import type { Inspection } from '../src/inspect/inspectPackage';
-import { LibraryFinder } from '../src/inspect/libraries/libraryFinder';
+import type { IndexView } from '../src/inspect/dex/indexView';
+import { librariesOf } from '../src/inspect/libraries/libraries';
 import { type LibraryGroup, prefixesIn } from '../src/inspect/libraries/libraryGroups';
-import { StringIndex } from '../src/inspect/strings/stringIndex';
+import { hostsOf } from '../src/inspect/strings/hosts';
 
 const pathsOf = (rows: { path: string }[]) => rows.map(({ path }) => path).sort();
 
@@ -31,11 +29,8 @@ function plainLibrary({ itself, name, kind, versions, classes, codeBytes, packed
 }
 
 /** What Libraries and Strings would show, with each part of a family as a row of its own. */
-export async function plainLibraries(inspection: Inspection, index: DexIndex, job: Job) {
-  const strings = new StringIndex(index, async () => job);
-  const finder = new LibraryFinder(inspection, strings);
-  await finder.start();
-  const { singles, code } = finder.view.getState();
+export function plainLibraries(view: IndexView) {
+  const { singles, code } = librariesOf(view);
   const { own, renamed, unknown } = code;
   const versionFiles = code.libraries.flatMap(({ records }) => records.filter(({ path }) => path.endsWith('.version')));
   return {
@@ -50,6 +45,7 @@ export async function plainLibraries(inspection: Inspection, index: DexIndex, jo
         packages: pathsOf(prefixesIn(code, 'unknown')),
       },
     },
-    hosts: strings.view.getState().hosts.map(({ name }) => name),
+    hosts: hostsOf(view.addresses).map(({ name }) => name),
+    codeElsewhere: view.codeElsewhere,
   };
 }

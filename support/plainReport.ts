@@ -156,6 +156,7 @@ export interface ReportOptions {
   dex?: boolean;
   verify?: boolean;
   mapping?: ByteSource;
+  trace?: string;
   digest?: Digest;
 }
 
@@ -163,13 +164,13 @@ export interface ReportOptions {
 export async function plainReport(
   source: ByteSource,
   fileName: string,
-  { dex, verify, mapping, digest }: ReportOptions,
+  { dex, verify, digest, ...more }: ReportOptions,
 ) {
   const job = jobWithoutScreen(digest);
   try {
     const inspection = await inspectPackage(source, fileName, job);
     const flat = flatten(verify ? await inspection.verified(job) : inspection.report);
-    return { ...flat, ...(dex && (await plainDex(inspection, source, job, flat.dexFiles, mapping))) };
+    return { ...flat, ...(dex && (await plainDex(inspection, source, job, flat.dexFiles, more))) };
   } catch (error) {
     return plainRefusal(error);
   }

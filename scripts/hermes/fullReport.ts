@@ -16,7 +16,10 @@ export async function fullReport(source: ByteSource, name: string) {
   const inspection = await inspectPackage(source, name, job);
   const { directory, report, manifest } = inspection;
   const view = (await buildIndex(inspection, source, job)).view.getState();
-  const hitsOf = async (text: string) => [...(await view.search(text, job)).hits].map((hit) => hit.className);
+  const hitsOf = async (text: string) =>
+    [...(await view.search(text, job)).rows].map((hit) =>
+      typeof hit === 'string' ? hit : `${hit.className} ${hit.member}`,
+    );
   return {
     ...plain,
     report,

@@ -1,5 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { setStringAsync } from 'expo-clipboard';
+import { getStringAsync, setStringAsync } from 'expo-clipboard';
 import { type DocumentPickerAsset, getDocumentAsync } from 'expo-document-picker';
 import { uuid } from 'expo-modules-core';
 import type { Device } from './types';
@@ -23,9 +23,10 @@ export async function pickDocument(moreTypes: string[] = []): Promise<DocumentPi
 }
 
 /** What the same libraries do on both platforms. */
-export const commonDevice: Pick<Device, 'records' | 'copyText' | 'newId'> = {
+export const commonDevice: Pick<Device, 'records' | 'copyText' | 'pasteText' | 'newId'> = {
   records: AsyncStorage,
   // Android rejects text past the size of one system transaction, about 1 MB.
   copyText: (text) => setStringAsync(text).catch(() => false),
+  pasteText: () => getStringAsync().catch(() => ''),
   newId: () => uuid.v4(),
 };

@@ -18,5 +18,6 @@ export interface Device extends ShelfDevice {
   removeUnfinished?(): Promise<{ name: string; isRemoved: boolean } | null>;
   /** False when the clipboard did not take it. */
   copyText(text: string): Promise<boolean>;
+  pasteText(): Promise<string>;
   records: RecordStorage;
 }

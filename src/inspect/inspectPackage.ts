@@ -69,6 +69,7 @@ const artifactsReader = (file: ZipArchive, apks: ApkReading[]) => async () => {
   let all: Artifact[] = [];
   for (const { entry, artifacts } of apks)
     all = all.concat(artifacts ?? (await readArtifacts(await openApk(file, entry))));
+  enforce('artifacts', all.length);
   return all;
 };
 

@@ -63,3 +63,9 @@ export class LazyList<T> {
     return this.known.slice(0, count);
   }
 }
+
+/** Works a value out once for each object that never changes. */
+export function memoised<From extends object, T>(derive: (from: From) => T): (from: From) => T {
+  const known = new WeakMap<From, T>();
+  return (from) => known.get(from) ?? (known.set(from, derive(from)).get(from) as T);
+}

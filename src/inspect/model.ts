@@ -50,3 +50,6 @@ export interface PackageReport {
   /** False while a bundle is still being read. */
   complete: boolean;
 }
+
+/** The part of a report that the check of its signature leaves as it is. */
+export type PackageFacts = Omit<PackageReport, 'signing' | 'installation' | 'warnings'>;

@@ -8,6 +8,7 @@ import { countOf, formatCount, nameSome } from '../inspect/text';
 import { Callout } from '../ui/Callout';
 import { useLive } from '../ui/Hooks';
 import { Progress } from '../ui/Progress';
+import { describePartial } from '../words/bundle';
 import { describeGap } from '../words/parts';
 import { describeUnchecked, NothingFound } from './PackageGaps';
 import { useContents, usePackage } from './PackageScreen';
@@ -50,6 +51,7 @@ export function UncheckedFiles() {
 
 /** Names all that the index leaves out: what could not be read, and the DEX files that Android does not look for. */
 export function UnindexedFiles({ indexing }: { indexing: IndexView }) {
+  const partial = describePartial(indexing.facts);
   const failed = indexing.gaps.filter(({ waiting }) => !waiting);
   const rest = failed.slice(MAX_EXPLAINED).map(({ part, apk }) => (apk ? `${apk}: ${part}` : part));
   const sentences = [
@@ -61,6 +63,7 @@ export function UnindexedFiles({ indexing }: { indexing: IndexView }) {
     <>
       {failed.length > 0 && <Callout caution text={sentences.join(' ')} />}
       <UncheckedFiles />
+      {partial && <Callout text={partial} />}
     </>
   );
 }

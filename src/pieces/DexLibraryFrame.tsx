@@ -1,34 +1,29 @@
-import { useEffect } from 'react';
 import type { IndexView } from '../inspect/dex/indexView';
-import type { Libraries } from '../inspect/libraries/libraryFinder';
-import type { Gap } from '../inspect/part';
+import { type Libraries, librariesOf } from '../inspect/libraries/libraries';
 import { Callout } from '../ui/Callout';
-import { useLive } from '../ui/Hooks';
 import type { FrameProps } from '../ui/Screen';
 import { describeGap } from '../words/parts';
-import { IndexProgress, UnindexedFiles } from './DexIndexing';
-import { PackageScreen, useContents } from './PackageScreen';
+import { IndexProgress, UnindexedFiles, useIndexing } from './DexIndexing';
+import { PackageScreen } from './PackageScreen';
 
-/** What is known so far. Using it starts the reading of the DEX files. */
-export function useLibraries(): Libraries {
-  const finder = useContents().libraries();
-  useEffect(() => void finder.start(), [finder]);
-  return useLive(finder.view);
-}
+export const useLibraries = (): Libraries => librariesOf(useIndexing());
 
 /** The files that were not indexed, and the first of what else could not be read. */
-export function CodeGaps({ indexing, gaps }: { indexing: IndexView; gaps: Gap[] }) {
+export function CodeGaps({ indexing }: { indexing: IndexView }) {
+  const { otherGaps } = indexing;
   return (
     <>
       <UnindexedFiles indexing={indexing} />
-      {gaps.length > 0 && <Callout caution text={gaps.slice(0, 2).map(describeGap).join(' ')} />}
+      {otherGaps.length > 0 && <Callout caution text={otherGaps.slice(0, 2).map(describeGap).join(' ')} />}
     </>
   );
 }
 
+/** A screen of the index. It says when its names are a mapping file's. */
 export function CodeFrame({ children, ...frame }: FrameProps) {
+  const { mapping } = useIndexing();
   return (
-    <PackageScreen {...frame}>
+    <PackageScreen {...(mapping && { subtitle: `Original names, from ${mapping.name}` })} {...frame}>
       {children}
       <IndexProgress />
     </PackageScreen>

@@ -7,6 +7,7 @@ import { usePackage } from './PackageScreen';
 export interface Owner {
   /** "This app", or a library with its version. */
   label: string;
+  isApp?: boolean;
   open: () => void;
 }
 
@@ -18,7 +19,11 @@ export function useOwners(): (className: string) => Owner | null {
   return (className) => {
     const owner = code.attribution.ownerOfClass(className);
     if (owner === OWN)
-      return { label: OTHER_CODE.own.name, open: () => navigation.push('DexOtherCode', { packageId, which: 'own' }) };
+      return {
+        label: OTHER_CODE.own.name,
+        isApp: true,
+        open: () => navigation.push('DexOtherCode', { packageId, which: 'own' }),
+      };
     const library = singles.find(({ name }) => name === owner?.name);
     if (!library) return null;
     const { name, versions } = library;

@@ -1,5 +1,5 @@
 import type { Prefix } from '../inspect/libraries/findLibraries';
-import type { Libraries } from '../inspect/libraries/libraryFinder';
+import type { Libraries } from '../inspect/libraries/libraries';
 import type { LibraryGroup } from '../inspect/libraries/libraryGroups';
 import { countOf, formatCount, formatSize } from '../inspect/text';
 import { useStack } from '../Routes';

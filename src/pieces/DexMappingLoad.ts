@@ -3,12 +3,14 @@ import { strToU8 } from 'fflate';
 import { create } from 'zustand';
 import { device } from '../device';
 import type { ByteSource } from '../formats/bytes';
-import { Cancelled, FormatError } from '../formats/errors';
+import { Cancelled } from '../formats/errors';
 import { enforce } from '../formats/limits';
+import { mappingIn } from '../formats/mapping/packedMapping';
 import type { DexIndex } from '../inspect/dex/dexIndex';
 import type { OpenPackage } from '../inspect/open/openPackage';
+import { shelf } from '../Packages';
 import { navigator, packageIdOf } from '../Routes';
-import { describeMappingRefusal } from '../words/mapping';
+import { describeMappingRefusal } from '../words/refusals';
 
 type Load = { name: string; fraction: number; cancel: () => void; refusal?: undefined } | { refusal: string };
 
@@ -39,14 +41,23 @@ async function load(opened: OpenPackage, index: DexIndex, name: string, copy: ()
     isWanted = false;
   }
   show({ name, fraction: 0, cancel });
-  let source;
+  const copies: ByteSource[] = [];
   try {
-    source = await copy();
-    await index.applyMapping(name, source, job);
+    copies.push(await copy());
+    let text = await mappingIn(copies[0], job);
+    enforce('mappingBytes', text.size);
+    // Its classes are read in any order, which a stream cannot serve.
+    if (text.sequential) {
+      job.plan(text.size);
+      job.step(text.size);
+      copies.push((text = await opened.cache.spill(text, job)));
+      opened.cache.remove(copies[0]);
+    }
+    await index.applyMapping(name, text, job);
     dropStaleRoutes(opened);
     show();
   } catch (error) {
-    if (source) opened.cache.remove(source);
+    for (const source of copies) opened.cache.remove(source);
     show(error instanceof Cancelled ? undefined : { refusal: describeMappingRefusal(name, error) });
   }
 }
@@ -55,15 +66,7 @@ export async function pickMapping(opened: OpenPackage, index: DexIndex): Promise
   const file = await device.pickMapping().catch((error) => {
     useMappingLoads.setState({ [opened.id]: { refusal: describeMappingRefusal('The file', error) } });
   });
-  if (!file) return;
-  await load(opened, index, file.name, async () => {
-    const expected = (await device.sizeOf(file.uri)) ?? 0;
-    enforce('mappingBytes', expected);
-    const copy = await opened.cache.importFile(file.uri);
-    if (copy.size >= expected) return copy;
-    opened.cache.remove(copy);
-    throw new FormatError('only a part of it could be copied');
-  });
+  if (file) await load(opened, index, file.name, () => shelf.copyIn(file.uri, opened.cache));
 }
 
 export const loadMappingText = (opened: OpenPackage, index: DexIndex, text: string): Promise<void> =>

@@ -1,22 +1,20 @@
 import { useState } from 'react';
 import type { Job } from '../formats/job';
-import type { StringFacts } from '../inspect/strings/stringIndex';
+import type { StringFacts } from '../inspect/strings/stringFacts';
 import { MAX_HITS, searchStrings, type StringHits } from '../inspect/strings/stringSearch';
 import { formatCount } from '../inspect/text';
 import { Callout } from '../ui/Callout';
 import { EmptyState } from '../ui/EmptyState';
 import { RowList, section } from '../ui/RowList';
-import { isPartial } from '../words/strings';
 import { CodeGaps } from './DexLibraryFrame';
 import { StringRow } from './DexStringsRow';
 import { Unread } from './PackageGaps';
-import { useContents } from './PackageScreen';
 import { useJob } from './useJob';
 
 function NoHits({ facts, isSearching }: { facts: StringFacts; isSearching: boolean }) {
-  if (isSearching || !facts.complete)
+  if (isSearching || !facts.indexing.complete)
     return <EmptyState icon="hourglass" title="No match so far" hint="There are more strings to search." />;
-  const title = isPartial(facts) ? 'No match in what was read' : 'No matching string';
+  const title = facts.isPartial ? 'No match in what was read' : 'No matching string';
   const hint =
     'Class names have slashes, as in java/lang/Runtime. Text in resources, assets and native libraries is not searched, and code can encrypt its own.';
   return <EmptyState icon="search" title={title} hint={hint} />;
@@ -24,14 +22,13 @@ function NoHits({ facts, isSearching }: { facts: StringFacts; isSearching: boole
 
 /** The last hits stay until the first of the next are there, so the list does not flash with each letter. */
 export function StringSearch({ facts, query }: { facts: StringFacts; query: string }) {
-  const strings = useContents().strings();
-  const { extents } = facts;
+  const { indexing } = facts;
   const [hits, setHits] = useState<StringHits | null>(null);
-  const ended = useJob('The strings', (job: Job) => searchStrings(strings, extents, query, job, setHits));
+  const ended = useJob('The strings', (job: Job) => searchStrings(indexing, query, job, setHits));
   if (ended?.unread) return <Unread title="The strings could not be searched" gap={ended.unread} />;
   const header = (
     <>
-      {!facts.complete && <Callout text="Indexing is not done, so more may match." />}
+      {!facts.indexing.complete && <Callout text="Indexing is not done, so more may match." />}
       {hits?.isCut && <Callout text={`Only the first ${formatCount(MAX_HITS)} are listed. Type more.`} />}
       <CodeGaps {...facts} />
     </>

@@ -1,19 +1,11 @@
-import { useEffect } from 'react';
-import type { StringFacts } from '../inspect/strings/stringIndex';
+import { stringsOf } from '../inspect/strings/stringFacts';
 import { useStack } from '../Routes';
 import { AppText } from '../ui/AppText';
 import { copy } from '../ui/Copying';
-import { useLive } from '../ui/Hooks';
 import { Row } from '../ui/Row';
 import { describeHosts, excerptOf } from '../words/strings';
-import { useContents, usePackage } from './PackageScreen';
-
-/** What the strings have shown so far. Using it starts the reading of the DEX files. */
-export function useStrings(): StringFacts {
-  const strings = useContents().strings();
-  useEffect(() => void strings.start(), [strings]);
-  return useLive(strings.view);
-}
+import { useIndexing } from './DexIndexing';
+import { usePackage } from './PackageScreen';
 
 /** The way in from DEX Files. */
 export function DexStringsRow() {
@@ -25,7 +17,7 @@ export function DexStringsRow() {
       icon="font-size"
       tone="accent"
       title="Strings"
-      details={[describeHosts(useStrings())]}
+      details={[describeHosts(stringsOf(useIndexing()))]}
       onPress={() => navigation.navigate('DexStrings', { packageId })}
     />
   );

@@ -16,7 +16,7 @@ const SHORT_LIST = 16;
 export class Section {
   constructor(
     readonly title: string,
-    readonly count: number,
+    readonly count?: number,
   ) {}
 }
 
@@ -50,7 +50,7 @@ export function RowList<T>({ rows, renderRow, header, empty, oneColumn, ...posit
   const first = list.first(isOpen ? SHORT_LIST + 1 : FIRST_ROWS);
   const renderItem = (item: T | Section, index: number) =>
     item instanceof Section ? (
-      <SectionTitle title={item.title} value={formatCount(item.count)} />
+      <SectionTitle title={item.title} value={item.count === undefined ? undefined : formatCount(item.count)} />
     ) : (
       renderRow(item, index)
     );

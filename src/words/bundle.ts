@@ -1,5 +1,5 @@
 import type { BundleItem } from '../inspect/bundle/types';
-import type { PackageReport } from '../inspect/model';
+import type { PackageFacts } from '../inspect/model';
 
 export function describeAside(aside: NonNullable<BundleItem['aside']>): string {
   switch (aside.why) {
@@ -14,7 +14,7 @@ export function describeAside(aside: NonNullable<BundleItem['aside']>): string {
   }
 }
 
-export function describePartial({ partial, details }: PackageReport): string | null {
+export function describePartial({ partial, details }: PackageFacts): string | null {
   if (partial === 'split')
     return `Only part of an app: this is the split “${details.splitName.value}”, without its base.`;
   return partial && 'Only part of an app: this base needs split APKs that are not here.';

@@ -1,20 +1,18 @@
 import type { DexField, DexMethod } from '../formats/dex/dexClass';
 import type { ClassRow } from '../inspect/dex/classRows';
-import type { Hit, MemberHit } from '../inspect/dex/hits';
+import type { Hit } from '../inspect/dex/hits';
 import type { Doubt, IndexView } from '../inspect/dex/indexView';
-import { parentOf, qualified, splitName } from '../inspect/dex/javaNames';
+import { isPlatformClass, mappingIdIn, parentOf, qualified, splitName } from '../inspect/dex/javaNames';
 import { nameSome } from '../inspect/text';
 import type { PillSpec } from '../ui/Pill';
 import { placeOf } from './dexFiles';
 
-const RENAMED_HINT = 'Many names here look obfuscated, so a class may have been renamed.';
-
 export const NOT_LOADED: PillSpec = { text: 'not loaded', tone: 'caution' };
 
 /** Why the source can have a class or method that the DEX lacks. */
-export function describeShrinking({ looksObfuscated, mapping }: IndexView): string | null {
-  if (mapping) return 'The shrinker may have inlined, merged or removed what is not listed.';
-  return looksObfuscated ? RENAMED_HINT : null;
+export function describeShrinking({ looksObfuscated, mapping }: IndexView, className: string): string | null {
+  if (mapping || !looksObfuscated || isPlatformClass(className.toLowerCase())) return null;
+  return 'Names here look obfuscated, so unless it is Android’s, it may have been renamed.';
 }
 
 export const namespaceName = (path: string): string => path || '(unnamed package)';
@@ -31,6 +29,7 @@ export function describeDuplicate({ duplicate, file }: ClassRow): { pill: PillSp
 /** Of a class that has no definition in the index. */
 export function describeAbsence(doubt: Doubt): string {
   if (doubt === null) return 'Not in this package';
+  if (doubt === 'partial') return 'Not in this part of the app';
   return doubt === 'waiting' ? 'Not found so far' : 'Not in the files that were read';
 }
 
@@ -43,19 +42,27 @@ export function describeOriginals({ originals = [] }: DexField | DexMethod): str
   return `From ${nameSome(originals.map(({ owner, name }) => qualified(splitName(owner ?? '').simpleName, name)))}`;
 }
 
-export const describeOrigin = ({ file, line }: NonNullable<MemberHit['origin']>): string | undefined =>
-  file ? file + (line === null ? '' : `:${line}`) : line === null ? undefined : `line ${line}`;
+export function describeOrigin({ file, line }: NonNullable<Hit['origin']>): string {
+  const name = mappingIdIn(file) === null ? file : '';
+  return line === null ? name : name ? `${name}:${line}` : `line ${line}`;
+}
 
-function describePresence({ className, row, member, mayBeInlined }: Hit, doubt: Doubt): string | null {
-  if (mayBeInlined) return 'May be inlined or merged elsewhere';
+const REMARKS = {
+  noSuchMember: 'Its class defines no such member',
+  unread: 'Its members could not be read',
+  offered: 'Another name: an inner class has a $',
+  otherBuild: 'Of another build, by its mapping id',
+};
+
+function describePresence({ className, row, member, origin, remark }: Hit, doubt: Doubt): string | null {
+  if (remark === 'noSuchMember' && !row?.defined) return doubt ? 'Not referenced in what was read' : 'Not referenced';
+  if (remark && remark !== 'sought') return REMARKS[remark];
   if (!row) return describeAbsence(doubt);
-  if (member?.presence === 'unknown') return 'Its members could not be read';
   if (!row.defined) {
-    if (!member) return describeReferenced(doubt);
-    if (member.presence === 'found') return 'Used by this package';
-    return doubt ? 'Not referenced in what was read' : 'Not referenced by this package';
+    if (remark && !isPlatformClass(className))
+      return `${doubt ? describeAbsence(doubt) : 'Absent'}: the code names it, but no file defines it`;
+    return member && !origin && !remark ? 'Used by this package' : describeReferenced(doubt);
   }
-  if (member?.presence === 'absent') return 'Its class defines no such member';
   if (row.duplicate || row.file.notLoaded) return placeOf(row.file);
   return className === row.className ? null : `Inside ${row.dexName}`;
 }

@@ -1,7 +1,7 @@
 import type { Amounts } from '../inspect/dex/namespace';
 import type { FoundLibrary } from '../inspect/libraries/findLibraries';
 import { type LibraryKind, WATCHED_KINDS } from '../inspect/libraries/kinds';
-import type { Libraries } from '../inspect/libraries/libraryFinder';
+import type { Libraries } from '../inspect/libraries/libraries';
 import type { LibraryGroup, OtherCode } from '../inspect/libraries/libraryGroups';
 import { type CopiedLine, countOf, formatCount, formatShare, formatSize } from '../inspect/text';
 

@@ -1,3 +1,5 @@
+import { FormatError } from '../formats/errors';
+import { asRefusal } from '../inspect/open/packageShelf';
 import type { Refusal } from '../inspect/refusal';
 import { formatExactSize, formatSize, sentence } from '../inspect/text';
 
@@ -23,3 +25,8 @@ export function describeRefusal({ reason }: Refusal): [title: string, detail: st
       return ['File no longer available', 'It was moved or deleted, or this app may no longer read it.'];
   }
 }
+
+export const describeMappingRefusal = (name: string, error: unknown): string =>
+  error instanceof FormatError
+    ? `${name} was not used: ${error.message}.`
+    : `${name} was not used. ${describeRefusal(asRefusal(error)).join('. ')}`;

@@ -1,23 +1,31 @@
 import { inSmallLetters } from '../formats/dex/dexStrings';
 import { sumOf } from '../inspect/lists';
 import type { Use } from '../inspect/strings/hosts';
-import type { StringFacts } from '../inspect/strings/stringIndex';
-import { countOf, formatCount } from '../inspect/text';
+import type { StringFacts } from '../inspect/strings/stringFacts';
+import { formatCount, nameSome } from '../inspect/text';
 import type { Figure } from '../ui/Figures';
 
 export const USE_NAMES: Record<Use, string> = {
   endpoint: 'Endpoints',
+  manifest: 'Links that open the app',
   link: 'Links in messages',
   namespace: 'XML namespaces',
 };
 
-export const CONTACT_HINT = 'A name in the code does not show that it is contacted, and an app can have others.';
+/** The screen's one caveat. */
+export const describeReach = ({ indexing }: StringFacts): string =>
+  indexing.codeElsewhere.length > 0
+    ? `Hosts in ${nameSome(indexing.codeElsewhere.map(({ path }) => path))} are not listed: that code is not read.`
+    : 'A host in the code does not show that it is contacted.';
 
-/** Whether some strings are still to be read, or could not be. */
-export const isPartial = ({ complete, gaps, indexing }: StringFacts): boolean =>
-  !complete || gaps.length > 0 || indexing.doubt !== null;
-
-const floored = (count: number, facts: StringFacts) => formatCount(count) + (isPartial(facts) ? '+' : '');
+const floored = (count: number, facts: StringFacts) =>
+  !facts.isPartial
+    ? formatCount(count)
+    : count > 0
+      ? `${formatCount(count)}+`
+      : facts.indexing.complete
+        ? 'Unknown'
+        : '…';
 
 const endpointsOf = ({ hosts }: StringFacts) => hosts.filter(({ use }) => use === 'endpoint');
 
@@ -27,7 +35,7 @@ export const figuresOf = (facts: StringFacts): Figure[] => [
   {
     label: 'Addresses',
     value: floored(
-      sumOf(facts.hosts, ({ count }) => count),
+      sumOf(facts.hosts, ({ addresses }) => addresses.length),
       facts,
     ),
   },
@@ -35,10 +43,8 @@ export const figuresOf = (facts: StringFacts): Figure[] => [
 
 export function describeHosts(facts: StringFacts): string {
   const { length } = facts.hosts;
-  if (length === 0) return !facts.complete ? 'Indexing…' : isPartial(facts) ? 'Hosts: Unknown' : 'No hosts';
-  const count = `${floored(length, facts)} ${length === 1 && !isPartial(facts) ? 'host' : 'hosts'}`;
-  const endpoints = endpointsOf(facts).length;
-  return endpoints > 0 ? `${count} · ${countOf(endpoints, 'endpoint')}` : count;
+  if (length === 0) return !facts.indexing.complete ? 'Indexing…' : facts.isPartial ? 'Hosts: Unknown' : 'No hosts';
+  return `${floored(length, facts)} ${length === 1 && !facts.isPartial ? 'host' : 'hosts'}`;
 }
 
 const BEFORE = 60;

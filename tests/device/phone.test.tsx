@@ -240,6 +240,21 @@ test('a cancelled download holds up no other file, and its copy goes when it end
   expect(inCache()).toHaveLength(1);
 });
 
+test('a pasted trace of many lines is taken whole, in a field that Android does not cut', async () => {
+  await user.tap('Try a sample', /^DEX files,/, /^Use a mapping/, 'Search classes');
+  const { fireEvent, screen } = jest.requireActual('@testing-library/react-native/pure');
+  const field = screen.getByPlaceholderText('Search classes');
+  expect([field.props.multiline, field.props.maxLength]).toEqual([true, undefined]);
+  fireEvent.changeText(field, `${'I Tag: words\n'.repeat(1000)}java.lang.Error: boom\n\tat a.a.a(SourceFile:3)`);
+  await user.wait();
+  [
+    'Pasted text · 1,002 lines',
+    'java.lang.Error: boom',
+    'SyncQueue.checkOpen',
+    'Original names, from mapping.txt',
+  ].forEach(user.sees);
+});
+
 describe('Back', () => {
   test('cancels a slow opening, closes a dialog, leaves Settings, and only then the app', async () => {
     const download = gate();

@@ -1,5 +1,6 @@
 import { sourceOf } from '../../src/formats/bytes';
 import { inspectPackage } from '../../src/inspect/inspectPackage';
+import { librariesOf } from '../../src/inspect/libraries/libraries';
 import { flatReportOf as reportOf, indexed, newJob, openInMemory } from '../../support/engine';
 import { flatten } from '../../support/plainReport';
 import { writeApk, writeSplit } from '../../support/writers/apk';
@@ -66,9 +67,7 @@ test.each([true, false])('gives the artifacts that the base and splits record (s
   });
   const files = { 'base.apk': writeApk(recording('core')), 'maps.apk': writeSplit('maps', recording('room')) };
   const { opened } = await openInMemory(bundleOf(files, stored));
-  const finder = opened.contents.getState().libraries();
-  await finder.start();
-  expect(finder.view.getState().singles).toMatchObject(
+  expect(librariesOf(await indexed(opened.contents.getState().dexIndex())).singles).toMatchObject(
     ['Core', 'Room'].map((name) => ({ name: `AndroidX ${name}`, versions: ['1.2.0'] })),
   );
 });

@@ -67,7 +67,7 @@ describe('the files', () => {
     ['036', 'No known Android loads DEX version 036.'],
   ])('of version %s, with a minimum SDK of 24', async (version, problem) => {
     const { index, view } = await indexOf({ 'classes.dex': writeDex({ classes: [], version }) });
-    expect(flagsOf(view.files[0], index.report, view)[0]?.explanation ?? null).toBe(problem);
+    expect(flagsOf(view.files[0], view.facts, view)[0]?.explanation ?? null).toBe(problem);
   });
 
   test('count every DEX of a container', async () => {

@@ -1,15 +1,19 @@
+import { gzipSync } from 'node:zlib';
+import * as fc from 'fast-check';
 import { sourceOf } from '../../src/formats/bytes';
 import { FormatError } from '../../src/formats/errors';
 import { LIMITS } from '../../src/formats/limits';
 import type { IndexView } from '../../src/inspect/dex/indexView';
-import { fieldSignature, methodSignature } from '../../src/inspect/dex/javaNames';
-import { describeBuild, describeHit, describeOrigin, describeOriginals } from '../../src/words/dex';
+import { fieldSignature, membersNamed, methodSignature } from '../../src/inspect/dex/javaNames';
+import { describeBuild, describeOrigin, describeOriginals } from '../../src/words/dex';
 import { dexOf, indexOf, SHRUNK_MAPPING, shrunkDex } from '../../support/dexFixtures';
 import { countingSource, newJob } from '../../support/engine';
 import { checkDamagedMapping } from '../../support/mappingDamage';
+import { applyMappingFile } from '../../support/plainDex';
 import { noise } from '../../support/writers/byteWriter';
 import { writeDex } from '../../support/writers/dex';
 import { type MappedClassSpec, writeMapping } from '../../support/writers/mapping';
+import { writeZip } from '../../support/writers/zip';
 
 const TEXT = writeMapping(SHRUNK_MAPPING, 'abc1234');
 
@@ -19,18 +23,26 @@ async function mapped(file: string | Uint8Array = TEXT, dex = shrunkDex('abc1234
   return { index, view: index.view.getState() };
 }
 
+const rowsOf = async (view: IndexView, text: string) =>
+  [...(await view.search(text, newJob())).rows].filter((row) => row.className);
 const hitsOf = async (view: IndexView, text: string) =>
-  [...(await view.search(text, newJob())).hits].map(({ className, member }) =>
+  (await rowsOf(view, text)).map(({ className, member, origin, candidate, remark }) =>
     [
-      [className.replace('org.example.app.', ''), member?.name].filter(Boolean).join('.'),
-      member?.origin && describeOrigin(member.origin),
-      member?.origin?.isInlined && 'inlined',
-      member?.candidate?.join('/'),
-      member?.presence !== 'found' && member?.presence,
+      [className.replace('org.example.app.', ''), member].filter(Boolean).join('.'),
+      origin && describeOrigin(origin),
+      origin?.isInlined && 'inlined',
+      candidate?.join('/'),
+      remark,
     ]
       .filter(Boolean)
       .join(' '),
   );
+
+/** The methods that a row's page marks. */
+async function opened(view: IndexView, { row, holder, member }) {
+  const found = await view.classes.read(row, newJob());
+  return membersNamed(found, holder ?? member).map((each) => `${row.dexName}.${each.dexName}(${each.parameters})`);
+}
 
 async function membersOf(view: IndexView, name: string) {
   const found = await view.classes.read(view.rowsOf(name)[0], newJob());
@@ -88,31 +100,85 @@ describe('a search', () => {
     ['a.a.a(Unknown Source)', ['Store.save Store.kt 1/2', 'Store.load Store.kt 2/2']],
     ['a.a.a(SourceFile:99)', ['Store.save Store.kt 1/2', 'Store.load Store.kt 2/2']],
     ['a.a.a(r8-map-id-abc1…:2)', ['Store.save Store.kt:41']],
-    ['a.c.a(R8$$SyntheticClass)', ['Store$$Outline.m']],
-    ['a.d.a(AnyName)', ['Store$$Lambda.run']],
+    ['a.c.a(R8$$SyntheticClass)', ['Store$$Outline.m Store.java']],
+    ['a.d.a(AnyName)', ['Store$$Lambda.run Store.java']],
     ['a.a.b(SourceFile:8)', ['Store.count Store.kt:8']],
     ['a.a.unlisted(SourceFile:8)', ['Store.unlisted Store.kt:8']],
-    ['a.a.z(SourceFile:1)', ['Store.z absent']],
-    ['a.b.a(:5)', ['okhttp3.Call.run line 5 1/2', 'okhttp3.Call.start line 5 2/2']],
+    ['a.a.z(SourceFile:1)', ['Store.z Store.kt:1 noSuchMember']],
+    ['a.b.a(:5)', ['okhttp3.Call.run Call.java:5 1/2', 'okhttp3.Call.start Call.java:5 2/2']],
     ['a.d.a(SourceFile:1)', ['Store.lambda$save$0 Store.kt:55']],
-    ['a.c.a(SourceFile:4) at a.a.a(SourceFile:5)', ['Store.save Store.kt:61']],
+    ['a.c.a(SourceFile:4)\n at a.a.a(SourceFile:5)', ['Store.save Store.kt:61']],
     ['org.example.app.Main.onCreate(SourceFile:1)', ['Main.onCreate Main.kt:30']],
     // These have been retraced already.
-    ['org.example.app.Main.onCreate(Main.kt:1)', ['Main.onCreate']],
-    ['org.example.app.Store.save(:2) at org.example.app.Main.onCreate(:1)', ['Store.save', 'Main.onCreate']],
+    ['org.example.app.Main.onCreate(Main.kt:1)', ['Main.onCreate Main.kt:1']],
+    [
+      'org.example.app.Store.save(:2)\n at org.example.app.Main.onCreate(:1)',
+      ['Store.save line 2', 'Main.onCreate line 1'],
+    ],
   ])('retraces %s', async (frames, hits) => expect(await hitsOf(view, `\tat ${frames}`)).toEqual(hits));
 
   test('finds a method of the app’s own class once', async () => {
     expect(await hitsOf(view, 'Store.save')).toEqual(['Store.save']);
   });
 
-  test('keeps the order of a retraced trace, and denies none of its frames', async () => {
-    const frames = ['Cache.put(Cache.java:7)', 'Store.check(Store.kt:90)', 'Store.save(Store.kt:43)'];
-    const { hits } = await view.search(frames.map((frame) => `at org.example.app.${frame}`).join('\n'), newJob());
-    expect([...hits].map((hit) => `${hit.member?.name} ${describeHit(hit, undefined, null)}`)).toEqual([
-      'put org.example.app · May be inlined or merged elsewhere',
-      'check org.example.app · May be inlined or merged elsewhere',
-      'save org.example.app',
+  test.each([
+    ['SAVE', 'a.a.a()'],
+    ['store.loa', 'a.a.a(Lokhttp3/Call;)'],
+    ['cache.put', 'a.a.a()'],
+  ])('finds %j by its original name, and opens %s', async (text, method) =>
+    expect(await opened(view, (await rowsOf(view, text))[0])).toEqual([method]),
+  );
+
+  test('opens the method that a frame in original names was inlined into', async () => {
+    const frames = [
+      'Cache.put(Cache.java:7)',
+      'Store.check(Store.kt:90)',
+      'Store.save(Store.kt:43)',
+      'Store.lambda$save$0(Store.kt:55)',
+    ];
+    const rows = await rowsOf(view, frames.map((frame) => `at org.example.app.${frame}`).join('\n'));
+    expect((await Promise.all(rows.map((hit) => opened(view, hit)))).flat()).toEqual([
+      'a.a.a()',
+      'a.a.a()',
+      'a.a.a()',
+      'a.d.a()',
+    ]);
+  });
+
+  test('gives the whole text retraced, with other lines unchanged', async () => {
+    const lines = [
+      'I Tag: a.a',
+      'E Tag: a.b: a.a',
+      'E Tag: \tat a.c.a(SourceFile:4)',
+      'E Tag: \tat a.a.a(SourceFile:5)',
+      'E Tag: \tat a.a.a(:4) ~[x]',
+      '',
+      'a.a cannot be cast to a.b',
+    ];
+    const at = (frame: string) => `E Tag: \tat org.example.app.${frame}`;
+    expect((await view.search(lines.join('\r\n'), newJob())).log.retraced.split('\r\n')).toEqual([
+      lines[0],
+      'E Tag: okhttp3.Call: a.a',
+      at('Store.save(Store.kt:61)'),
+      ...['Cache.put(Cache.java:7)', 'Store.check(Store.kt:90)', 'Store.save(Store.kt:43)'].map(
+        (frame) => `${at(frame)} ~[x]`,
+      ),
+      '',
+      'org.example.app.Store cannot be cast to okhttp3.Call',
+    ]);
+  });
+
+  test('retraces Compose’s frames, whose class no DEX has', async () => {
+    const compose = {
+      original: 'ComposeStackTrace',
+      dexName: '$$compose',
+      lines: ['1:1:void org.example.app.Store.save():41:41 -> m$-12'],
+    };
+    const { view } = await mapped(writeMapping([...SHRUNK_MAPPING, compose]));
+    const frame = 'at $$compose.m$-12(SourceFile:1)';
+    expect([await hitsOf(view, frame), await opened(view, (await rowsOf(view, frame))[0])]).toEqual([
+      ['Store.save Store.kt:41'],
+      ['a.a.a()'],
     ]);
   });
 
@@ -122,8 +188,8 @@ describe('a search', () => {
     expect(await first('IllegalStateException')).toBe('Cache.put Cache.java:7 inlined');
   });
 
-  test('leaves out the frames of another build', async () => {
-    expect(await view.search('at a.a.a(r8-map-id-fff:2)', newJob())).toMatchObject({ count: 0, hasOtherBuild: true });
+  test('does not retrace the frames of another build', async () => {
+    expect(await hitsOf(view, 'at a.a.a(r8-map-id-fff:2)')).toEqual(['a.a.a line 2 otherBuild']);
   });
 });
 
@@ -147,9 +213,9 @@ test.each([
     writeMapping([...SHRUNK_MAPPING, { original: 'New', dexName: 'a.f' }]),
     'it renames 1 class that this package lacks',
   ],
-  [writeMapping(SHRUNK_MAPPING.slice(1)), 'it is cut short or of another build: it lacks renamed classes'],
+  [writeMapping(SHRUNK_MAPPING.slice(1)), 'it is of another build, or incomplete: it lacks renamed classes'],
   [writeMapping(SHRUNK_MAPPING.slice(0, 2), 'abc1234'), 'it is cut short: it lacks renamed classes'],
-  [writeMapping(SHRUNK_MAPPING.slice(1, 2)), 'it is cut short: it lacks renamed classes'],
+  [writeMapping(SHRUNK_MAPPING.slice(1, 2)), 'it is of another build, or incomplete: it lacks renamed classes'],
   ['x.Kept -> x.Kept:\n', 'it has none of this package’s classes'],
   ['', 'it is not a mapping file'],
   ['org.example.app.Main: void onCreate()\n', 'it is not a mapping file'],
@@ -178,7 +244,7 @@ test('a mapping that ends between two packages is cut short', async () => {
   await expect(cut).rejects.toThrow('it is cut short');
 });
 
-test('a mapping may leave out the classes that R8 kept, whatever their names, and gives no line for them', async () => {
+test('a mapping may leave out the classes that R8 kept, whatever their names, and their frames stay as they are', async () => {
   const { view } = await buildOf(
     ['app/a', 'app/BR', 'app/api', 'lib/a', 'lib/b', 'c/t/a', 'j$/util/a'],
     [
@@ -186,21 +252,7 @@ test('a mapping may leave out the classes that R8 kept, whatever their names, an
       { original: 'lib.z', dexName: 'lib.a' },
     ],
   );
-  expect(await hitsOf(view, 'at app.BR.run(SourceFile:26)')).toEqual(['app.BR.run']);
-});
-
-test('a frame that may have been retraced has both readings, unless its trace tells', async () => {
-  const { view } = await buildOf(
-    ['x/App', 'x/a'],
-    [
-      { original: 'x.App', dexName: 'x.App', lines: ['1:20:void run():15:34 -> run'] },
-      { original: 'x.Task', dexName: 'x.a' },
-    ],
-  );
-  expect(await hitsOf(view, 'at x.App.run(App.kt:19)')).toEqual(['x.App.run line 33 1/2', 'x.App.run line 19 2/2']);
-  expect(await hitsOf(view, 'at x.App.run(App.kt:2)')).toEqual(['x.App.run line 16']);
-  expect(await hitsOf(view, 'at x.App.run(App.kt:30)')).toEqual(['x.App.run line 30']);
-  expect((await hitsOf(view, 'at x.App.run(App.kt:19) at x.a.run(App.kt:1)'))[0]).toBe('x.App.run line 33');
+  expect(await hitsOf(view, 'at app.BR.run(SourceFile:26)')).toEqual(['app.BR.run SourceFile:26']);
 });
 
 test('a member of a merged class has its own owner, and no one name where it had several', async () => {
@@ -216,7 +268,7 @@ test('a member of a merged class has its own owner, and no one name where it had
       { original: 'x.Host', dexName: 'b', lines: ['1:1:void y.Guest.start():5:5 -> run'] },
     ],
   );
-  expect(await hitsOf(view, 'a.run()')).toEqual(['x.List.flip 1/2', 'x.List.rename 2/2']);
+  expect(await hitsOf(view, 'a.run()')).toEqual(['x.Lambda.run', 'x.List.flip', 'x.List.rename']);
   expect(await hitsOf(view, 'b.run()')).toEqual(['y.Guest.start']);
   const [method] = (await view.classes.read(view.rowsOf('a')[0], newJob())).methods;
   expect([method.name, describeOriginals(method)]).toEqual(['run', 'From List.flip, List.rename']);
@@ -244,7 +296,7 @@ test('a class’s members are read when they are wanted, and their damage spoils
   const view = index.view.getState();
   expect(await hitsOf(view, 'at a.a.a(:2)')).toEqual(['Store.save Store.kt:41']);
   expect(source.bytesRead).toBeLessThan(TEXT.length);
-  expect(await hitsOf(view, 'at a.b.a(:1)')).toEqual(['okhttp3.Call.a unknown']);
+  expect(await hitsOf(view, 'at a.b.a(:1)')).toEqual(['okhttp3.Call.a line 4 unread']);
   await expect(membersOf(view, 'a.b')).rejects.toThrow('its lines in the mapping file are damaged');
 });
 
@@ -253,3 +305,67 @@ test('every damaged form of a mapping file is refused with a cause, or loses no 
   for (let seed = 0; seed < 400; seed++) outcomes.add(await checkDamagedMapping(seed));
   expect([...outcomes].sort()).toEqual(['a class unread', 'applied', 'refused']);
 }, 60_000);
+
+const zipOf = (...paths: string[]) => writeZip(paths.map((path, i) => ({ path, data: i === 0 ? TEXT : 'other' })));
+
+test.each([
+  ['gzipped', gzipSync(TEXT), 'applied'],
+  [
+    'zipped with its neighbours',
+    zipOf('release/mapping.txt', 'release/seeds.txt', '__MACOSX/._mapping.txt'),
+    'applied',
+  ],
+  [
+    'in an .aab',
+    zipOf('BUNDLE-METADATA/com.android.tools.build.obfuscation/proguard.map', 'base/mapping.txt'),
+    'applied',
+  ],
+  ['twice in a zip', zipOf('a/mapping.txt', 'b/mapping.txt'), 'more than one'],
+  ['gzipped and cut', gzipSync(TEXT).subarray(0, 200), 'compressed data'],
+  ['in UTF-16', Buffer.from(`\ufeff${TEXT}`, 'utf16le'), 'UTF-16'],
+  ['in UTF-16 with no mark', Buffer.from(TEXT, 'utf16le').swap16(), 'UTF-16'],
+])('a mapping that is %s', async (_, bytes, outcome) => {
+  const { index } = await indexOf({ 'classes.dex': shrunkDex('abc1234') });
+  expect(await applyMappingFile(index, sourceOf(bytes), newJob()).then(() => 'applied', String)).toContain(outcome);
+});
+
+test('a renamed frame goes to its original, and that back to the same method', async () => {
+  const TYPES = Object.entries({ int: 'I', long: 'J', char: 'C' });
+  // For each class its overloads, and for each of those the helpers that are inlined at each line.
+  const helpers = fc.uniqueArray(fc.nat(3), { maxLength: 3 });
+  const build = fc.array(fc.array(fc.array(helpers, { minLength: 1, maxLength: 3 }), { minLength: 1, maxLength: 3 }), {
+    minLength: 1,
+    maxLength: 3,
+  });
+  await fc.assert(
+    fc.asyncProperty(build, async (classes) => {
+      const frames: [string, string][] = [];
+      const specs = classes.map((methods, c) => ({
+        original: `org.Class${c}`,
+        dexName: `a.c${c}`,
+        lines: methods.flatMap((ranges, m) =>
+          ranges.flatMap((inlined, r) => {
+            const line = 10 * m + r + 1;
+            frames.push([`at a.c${c}.a(SourceFile:${line})`, `a.c${c}.a(${TYPES[m][1]})`]);
+            const origins = [
+              ...inlined.map((h) => `org.Gone.help${h}():${h + 1}`),
+              `run(${TYPES[m][0]}):${100 + line}`,
+            ];
+            return origins.map((origin) => `${line}:${line}:void ${origin} -> a`);
+          }),
+        ),
+      }));
+      const defined = classes.map((methods, c) => ({
+        descriptor: `La/c${c};`,
+        members: methods.map((_, m) => ({ signature: `a(${TYPES[m][1]})V` })),
+      }));
+      const { view } = await mapped(writeMapping(specs), writeDex({ classes: defined }));
+      for (const [frame, method] of frames) {
+        const { retraced } = (await view.search(frame, newJob())).log;
+        for (const hit of [...(await rowsOf(view, frame)), ...(await rowsOf(view, retraced))])
+          expect(await opened(view, hit)).toEqual([method]);
+      }
+    }),
+    { seed: 3, numRuns: 40 },
+  );
+});

@@ -1,25 +1,27 @@
 import * as fc from 'fast-check';
 import { LIMITS } from '../../src/formats/limits';
+import { librariesOf } from '../../src/inspect/libraries/libraries';
 import { signTable } from '../../src/inspect/libraries/signs';
 import { addressesIn } from '../../src/inspect/strings/hosts';
+import { stringsOf } from '../../src/inspect/strings/stringFacts';
 import { MAX_HITS, searchStrings, type StringHits } from '../../src/inspect/strings/stringSearch';
 import { describeCount } from '../../src/words/libraries';
 import { describeHosts, excerptOf } from '../../src/words/strings';
-import { apkOf } from '../../support/dexFixtures';
-import { newJob, openInMemory, patched } from '../../support/engine';
+import { apkOf, indexOf } from '../../support/dexFixtures';
+import { indexed, newJob, openInMemory, patched } from '../../support/engine';
 import { writeApk } from '../../support/writers/apk';
+import { element } from '../../support/writers/binaryXml';
 import { writeDex } from '../../support/writers/dex';
 
 const dexOf = (strings: string[]) => writeDex({ classes: [], strings });
 
 async function scan(...files: Uint8Array[]) {
   const apk = writeApk({ files: files.map((data, i) => ({ path: `classes${i ? i + 1 : ''}.dex`, data })) });
-  const index = (await openInMemory(apk)).opened.contents.getState().strings();
-  await index.start();
-  const facts = index.view.getState();
+  const { view } = await indexOf(apk);
+  const facts = { ...stringsOf(view), signs: view.signs, gaps: view.otherGaps, complete: view.complete };
   async function search(query: string) {
     const shown: StringHits[] = [];
-    await searchStrings(index, facts.extents, query, newJob(), (hits) => shown.push(hits));
+    await searchStrings(view, query, newJob(), (hits) => shown.push(hits));
     return { ...shown[shown.length - 1], showings: shown.length };
   }
   return { ...facts, search };
@@ -58,18 +60,19 @@ describe('addresses', () => {
       `https://a.com${sign}wss://b.com`,
       'endpoint a.com https://a.com,endpoint b.com wss://b.com',
     ]),
+    ...[
+      ['api.example.cloud', 'https://api.example.cloud%s'],
+      ['real.example.net', 'https://x@shown.example.com@real.example.net/'],
+      ['real.example.net', `https://w3.org:${'x'.repeat(300)}@real.example.net/`],
+      ['javax.xml.tracker.example', 'https://javax.xml.tracker.example/upload'],
+    ].map(([host, address]) => [address, `endpoint ${host} ${address}`]),
+    ['http://javax.xml.XMLConstants/feature', 'namespace javax.xml.xmlconstants http://javax.xml.XMLConstants/feature'],
     ['https://example.com%s', 'endpoint example.com https://example.com%s'],
     ['https://api.example.com{path}', 'endpoint api.example.com https://api.example.com{path}'],
     ['https://api.example.com.', 'endpoint api.example.com https://api.example.com.'],
-    ...[
-      'https://maps.google.',
-      'https://api.example%s',
-      'https://',
-      'https://www.',
-      'http://%s',
-      'content://org.example/a',
-      'file:///a.b',
-    ].map((text) => [text, '']),
+    ...['https://maps.google.', 'https://', 'https://www.', 'http://%s', 'content://org.example/a', 'file:///a.b'].map(
+      (text) => [text, ''],
+    ),
   ])('%s gives %j', (text, expected) => {
     const found = addressesIn(text).map(({ use, host, address }) => `${use} ${host} ${address}`);
     expect(found.join()).toBe(expected);
@@ -89,10 +92,10 @@ describe('addresses', () => {
     ]);
   });
 
-  test('are found with escaped slashes, and in each message that has them', async () => {
+  test('are found with escaped slashes, and kept once without their messages', async () => {
     const texts = ['See https://a.org', 'Try https://a.org', '{"u":"https:\\/\\/a.org"}'];
     const { hosts } = await scan(dexOf(texts));
-    expect(hosts).toMatchObject([{ name: 'a.org', count: 1, addresses: texts.map((text) => ({ text })) }]);
+    expect(hosts).toMatchObject([{ name: 'a.org', addresses: [{ address: 'https://a.org' }] }]);
   });
 
   test('are found where the strings do not lie in order', async () => {
@@ -119,14 +122,13 @@ test('a string that lies past the end spoils only its own file', async () => {
 
 test('a DEX file that is not checked leaves no count of hosts or libraries at zero', async () => {
   const { opened } = await openInMemory(apkOf({ 'classes.dex': dexOf(['a']), 'assets/x.dex': dexOf(['b']) }));
-  const contents = opened.contents.getState();
-  await contents.libraries().start();
-  expect(describeHosts(contents.strings().view.getState())).toBe('Hosts: Unknown');
-  expect(describeCount(0, contents.libraries().view.getState()).value).toBe('Unknown');
+  const view = await indexed(opened.contents.getState().dexIndex());
+  expect(describeHosts(stringsOf(view))).toBe('Hosts: Unknown');
+  expect(describeCount(0, librariesOf(view)).value).toBe('Unknown');
 });
 
 test('every sign is found, among strings that sort before and after all of them', async () => {
-  const texts = signTable().map(({ text, hasVersion }) => text + (hasVersion ? '1.2.3' : ''));
+  const texts = signTable().map(({ text, ending }) => text + (ending === '#' ? '1.2.3' : ''));
   const others = Array.from({ length: 500 }, (_, i) => [`\0${i}`, `é${i}`, `A\0${i}`]).flat();
   const { signs } = await scan(dexOf([...texts, ...others, 'okhttp/', '']));
   expect(signs.map(({ text }) => text).sort()).toEqual(texts.sort());
@@ -173,4 +175,26 @@ describe('the search', () => {
     expect((await search(`${'x'.repeat(100)}needle`)).texts).toEqual([constant]);
     expect((await search('thread')).texts).toEqual([expect.stringMatching(/^y+thready+$/)]);
   });
+});
+
+test.each([
+  ['React Native', 'assets/index.android.bundle', 'assets/index.android.bundle'],
+  ['Flutter', 'lib/arm64-v8a/libapp.so', 'lib/arm64-v8a/libapp.so'],
+  ['Capacitor', 'assets/public/js/main.js', 'assets/public/'],
+  ['Unity', 'assets/bin/Data/Managed/Game.dll', 'assets/bin/Data/Managed/'],
+  ['.NET for Android (Xamarin)', 'assemblies/App.dll', 'assemblies/'],
+])('the code of %s is placed, and then no count of hosts is complete', async (framework, file, path) => {
+  const { view } = await indexOf({ 'classes.dex': dexOf([]), [file]: new Uint8Array(70) });
+  expect([view.codeElsewhere, describeHosts(stringsOf(view))]).toEqual([
+    [{ framework, path, sizeBytes: 70 }],
+    'Hosts: Unknown',
+  ]);
+});
+
+test('the web hosts of the manifest’s links are listed too', async () => {
+  const filter = (scheme: string, host: string) =>
+    element('intent-filter', {}, element('action', { name: 'VIEW' }), element('data', { scheme, host }));
+  const components = [element('activity', { name: 'A' }, filter('https', 'Go.example.org'), filter('app', 'callback'))];
+  const { hosts } = stringsOf((await indexOf(writeApk({ components }))).view);
+  expect(hosts).toMatchObject([{ name: 'go.example.org', use: 'manifest' }]);
 });

@@ -27,6 +27,8 @@ interface Named {
   dexName?: string;
   /** What the mapping says it was: several members where R8 merged them. A null owner is its own class. */
   originals?: { owner: string | null; name: string }[];
+  /** The mapping's keys for those. */
+  keys?: string[];
 }
 
 export interface DexField extends Named {

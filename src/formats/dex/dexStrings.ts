@@ -9,6 +9,7 @@ const COMPARED_BYTES = 24;
 const SAMPLE_STEP = 509;
 // U+0000 sorts first, but is written C0 80.
 const NUL_LEAD = 0xc0;
+const AFTER_ANY_BYTE = 0x100;
 
 type Stretch = [from: number, to: number];
 type Take = (found: string) => boolean;
@@ -45,13 +46,33 @@ const capitalsOf = (text: string): number[] =>
 
 /** The strings of one DEX file. They stay as bytes, and only those that are found become text. */
 export class DexStrings {
-  private constructor(
+  constructor(
     private readonly bytes: Uint8Array,
     private readonly start: number,
   ) {}
 
   static async read(source: ByteSource, { start, end }: StringExtent, job: Job): Promise<DexStrings> {
     return new DexStrings(await readWhole(windowOn(source, start, end - start), 'dexBytes', job), start);
+  }
+
+  at(offset: number, longest?: number): string {
+    return readString(this.bytes, offset - this.start, longest);
+  }
+
+  /** The ranges of ids whose strings begin with a text in any letter case. Each letter narrows or splits them. */
+  rangesBeginning(ids: Uint32Array, text: string): Stretch[] {
+    let ranges = [{ start: [] as number[], low: 0, high: ids.length }];
+    for (const letter of text) {
+      ranges = ranges.flatMap((range) =>
+        [...new Set([letter, letter.toLowerCase(), letter.toUpperCase()])].flatMap((spelt) => {
+          const start = range.start.concat(modifiedUtf8(spelt));
+          const low = this.firstFrom(ids, start, range.low, range.high);
+          const high = this.firstFrom(ids, [...start, AFTER_ANY_BYTE], low, range.high);
+          return low < high ? { start, low, high } : [];
+        }),
+      );
+    }
+    return ranges.map(({ low, high }) => [low, high]);
   }
 
   /** For each of some sorted ASCII starts, the first two strings that have it. Each bisection narrows the others'. */
@@ -67,7 +88,7 @@ export class DexStrings {
       const first = this.firstFrom(ids, start, low, high);
       // The bare start, to which the code adds a number, can come before a string that has the number.
       for (let id = first; id < first + 2 && id < count && this.compare(ids[id], start) === 0; id++)
-        found.push([wanted[middle], readString(this.bytes, ids[id] - this.start, longest)]);
+        found.push([wanted[middle], this.at(ids[id], longest)]);
       bisect(from, middle, low, first);
       bisect(middle + 1, to, first, high);
     };
@@ -89,7 +110,8 @@ export class DexStrings {
     const wanted = inSmallLetters(text);
     // The bytes can also have matched in a string's length, and only the start of a long text is compared.
     const check = (found: string) => !inSmallLetters(found).includes(wanted) || take(found);
-    return this.scan(modifiedUtf8(wanted), capitalsOf(wanted), job, check);
+    const start = wanted.slice(0, COMPARED_BYTES);
+    return this.scan(modifiedUtf8(start), capitalsOf(start), job, check);
   }
 
   /** Hands over each string that may have one of two texts of the same length, in one pass. */

@@ -6,6 +6,8 @@ import { forEachLine } from './lines';
 
 /** A field or method as its source has it. All of a class's lines about it share one of these. */
 export interface OriginalMember {
+  /** Tells it from the class's other members, overloads included. It ends with a space and its name in the DEX. */
+  key: string;
   /** Null for the class whose lines these are. */
   owner: string | null;
   name: string;
@@ -39,9 +41,10 @@ const SOURCE_FILE_BYTES = 512;
 
 export const isMemberLine = (text: string): boolean => MEMBER_LINE.test(text);
 
-function memberOf(type: string, qualified: string, list: string | undefined): OriginalMember {
+function memberOf(key: string, type: string, qualified: string, list: string | undefined): OriginalMember {
   const dot = qualified.lastIndexOf('.');
   return {
+    key,
     owner: dot < 0 ? null : qualified.slice(0, dot),
     name: qualified.slice(dot + 1),
     type,
@@ -101,7 +104,7 @@ export async function readMappedMembers(block: ByteSource, job: Job): Promise<Ma
     // A note follows only the first line about a member, and holds for the others.
     const key = `${type} ${name}(${list}) ${dexName}`;
     let member = originals.get(key);
-    if (!member) originals.set(key, (member = memberOf(type, name, list)));
+    if (!member) originals.set(key, (member = memberOf(key, type, name, list)));
 
     const slot = `${from}:${to} ${dexName}`;
     // Overloads can share a line too, but only a caller says which of its own lines has the call.

@@ -20,11 +20,14 @@ export interface MappingFile {
 }
 
 const HEADER_BYTES = 4096;
+const UTF_16 = /^(?:\xff\xfe|\xfe\xff|\0?(?:[ -~]\0){4})/;
 const CLASS_LINE = /^([^\s/;]+) -> ([^\s/;]+):$/;
 
 /** Reads the class lines of ProGuard's or R8's mapping.txt. */
 export async function readMappingFile(source: ByteSource, job: Job): Promise<MappingFile> {
   enforce('mappingBytes', source.size);
+  const head = fromCodeUnits(await readHead(source, HEADER_BYTES));
+  if (UTF_16.test(head)) throw new FormatError('it is saved as UTF-16, and must be UTF-8');
   const classes: MappedClass[] = [];
   let characters = 0;
   await forEachLine(source, 'outer', job, ({ text, number, start, end }) => {
@@ -43,6 +46,6 @@ export async function readMappingFile(source: ByteSource, job: Job): Promise<Map
     }
   });
   if (classes.length === 0) throw new FormatError('it is not a mapping file');
-  const id = /^# pg_map_id: (\S+)/m.exec(fromCodeUnits(await readHead(source, HEADER_BYTES)))?.[1] ?? null;
+  const id = /^# pg_map_id: (\S+)/m.exec(head)?.[1] ?? null;
   return { id, classes };
 }

@@ -1,15 +1,26 @@
 import type { ByteSource } from '../../formats/bytes';
 import { type DexClass, readDexClass, readReferencedClass } from '../../formats/dex/dexClass';
+import { findMemberNames, type MemberName } from '../../formats/dex/dexMemberNames';
+import { DexStrings } from '../../formats/dex/dexStrings';
+import type { StringExtent } from '../../formats/dex/dexStringsExtent';
 import { PagedBytes } from '../../formats/dex/pagedBytes';
 import { FormatError } from '../../formats/errors';
 import type { Job } from '../../formats/job';
 import { onceEach } from '../lists';
 import type { Mapping } from '../mapping/mapping';
 import { originalClass } from '../mapping/originalClass';
+import { type Part, valueOf } from '../part';
 import { compareText } from '../text';
 import type { ClassRow } from './classRows';
 import type { ClassTree } from './classTree';
+import type { Shard } from './namespace';
 import type { DexFile } from './types';
+
+/** Where an indexed file's bytes are, in the package or the cache, and where its strings lie in them. */
+export interface KeptFile {
+  source: Part<ByteSource>;
+  extent: Part<StringExtent>;
+}
 
 export type ClassAddress = Pick<ClassRow, 'dexName' | 'defined' | 'file'>;
 
@@ -18,9 +29,9 @@ export class ClassReader {
   private lastRead: { file: DexFile; pages: PagedBytes } | undefined;
 
   constructor(
-    private readonly tree: ClassTree,
+    readonly tree: ClassTree,
     private readonly files: DexFile[],
-    private readonly sourceOf: (file: DexFile) => ByteSource,
+    private readonly keptOf: (file: DexFile) => KeptFile,
     private readonly mapping?: Mapping,
   ) {}
 
@@ -47,6 +58,16 @@ export class ClassReader {
     return readDexClass(this.pagesOf(file), header, this.tree.columns.classDefs[record]);
   }
 
+  stringsOf(file: DexFile, job: Job): Promise<DexStrings> {
+    const { source, extent } = this.keptOf(file);
+    return DexStrings.read(valueOf(source), valueOf(extent), job);
+  }
+
+  async membersBeginning({ file, header }: Shard, start: string, job: Job, take: (found: MemberName[]) => void) {
+    const strings = await this.stringsOf(this.files[file], job);
+    await findMemberNames(valueOf(this.keptOf(this.files[file]).source), header, strings, start, job, take);
+  }
+
   private async references(className: string, job: Job): Promise<DexClass> {
     const { tree } = this;
     const ofFiles: DexClass[] = [];
@@ -67,7 +88,8 @@ export class ClassReader {
 
   private pagesOf(position: number): PagedBytes {
     const file = this.files[position];
-    if (this.lastRead?.file !== file) this.lastRead = { file, pages: new PagedBytes(this.sourceOf(file)) };
+    if (this.lastRead?.file !== file)
+      this.lastRead = { file, pages: new PagedBytes(valueOf(this.keptOf(file).source)) };
     return this.lastRead.pages;
   }
 }

@@ -4,19 +4,22 @@ import { adler32Of } from '../../formats/checksums';
 import { countTypes } from '../../formats/dex/dexCounts';
 import { readCompilerMarkers } from '../../formats/dex/dexMarkers';
 import { measureSections } from '../../formats/dex/dexSections';
+import type { StringExtent } from '../../formats/dex/dexStringsExtent';
 import { DexTables } from '../../formats/dex/dexTables';
 import { Cancelled, causeOf } from '../../formats/errors';
 import type { Job } from '../../formats/job';
 import { enforce } from '../../formats/limits';
 import type { ZipReader } from '../../formats/zip/zipArchive';
 import type { ZipEntry } from '../../formats/zip/zipDirectory';
+import type { Artifact } from '../libraries/artifacts';
 import { sumOf } from '../lists';
 import { Mapping } from '../mapping/mapping';
 import { type RenamedTree, renameTree } from '../mapping/renamedTree';
 import { checkSameBuild } from '../mapping/sameBuild';
-import type { PackageReport } from '../model';
+import type { PackageFacts } from '../model';
 import { attempt, type Part, valueOf } from '../part';
-import { ClassReader } from './classReader';
+import { scanStrings, type StringFinds } from '../strings/scanStrings';
+import { ClassReader, type KeptFile } from './classReader';
 import { ClassTree } from './classTree';
 import { totalCount } from './dexFiles';
 import { DexQueue } from './dexQueue';
@@ -39,7 +42,7 @@ interface Fetched {
 // The checksum covers everything after the signature and itself.
 const CHECKSUM_START = 12;
 
-/** The classes of a package's DEX files, read one file at a time. */
+/** The classes and strings of a package's DEX files, read one file at a time, and its records of libraries. */
 export class DexIndex {
   readonly files: DexFile[];
   readonly tree = new ClassTree();
@@ -48,17 +51,21 @@ export class DexIndex {
   readonly progress = createStore(() => 0);
   private readonly summaries = new Map<DexFile, Part<DexSummary>>();
   private readonly sources = new Map<DexFile, Part<ByteSource>>();
+  private readonly extents = new Map<DexFile, Part<StringExtent>>();
+  private readonly finds: StringFinds = { signs: new Map(), addresses: new Map() };
+  private artifacts: Part<Artifact[]> = { value: [] };
   private readonly queue: DexQueue;
   private building: Promise<void> | undefined;
   private lastInner: { apk: ZipEntry; archive: ZipReader } | undefined;
 
   constructor(
-    readonly report: PackageReport,
+    private readonly facts: PackageFacts,
     private readonly storage: DexStorage,
     private readonly openArchive: () => Promise<ZipReader>,
+    private readonly readArtifacts: () => Promise<Artifact[]> = async () => [],
   ) {
     // Until a bundle is read, it is not known which APKs count.
-    this.files = report.complete ? report.dexFiles.found : [];
+    this.files = facts.complete ? facts.dexFiles.found : [];
     this.classes = this.newReader();
     this.queue = new DexQueue(this.admitted());
     this.view = createStore(() => this.newView());
@@ -73,11 +80,6 @@ export class DexIndex {
     this.queue.prefer(file);
   }
 
-  /** The bytes of a file that has been indexed, from the package or the cache. */
-  sourceOf(file: DexFile): Part<ByteSource> {
-    return this.sources.get(file) ?? { unread: gapIn(file, 'it has not been read') };
-  }
-
   /** Publishes a view under a mapping file's original names. Rejects with the cause where the file is refused. */
   async applyMapping(name: string, source: ByteSource, job: Job): Promise<void> {
     await this.start();
@@ -85,7 +87,7 @@ export class DexIndex {
     job.step(source.size);
     const mapping = await Mapping.read(name, source, job);
     const { mappingIds, gaps } = this.view.getState();
-    const isWhole = gaps.length === 0 && !this.report.partial;
+    const isWhole = gaps.length === 0 && !this.facts.partial;
     await checkSameBuild(mapping, { tree: this.tree, mappingIds, isWhole }, job);
     const renamed = await renameTree(this.tree, mapping, job);
     await job.checkpoint();
@@ -99,7 +101,7 @@ export class DexIndex {
   /** For a file that has been indexed. */
   async checksumHolds(file: DexFile, job: Job): Promise<boolean> {
     for (const { start, end, checksum } of valueOf(file.headers)) {
-      const covered = windowOn(valueOf(this.sourceOf(file)), start + CHECKSUM_START, end - start - CHECKSUM_START);
+      const covered = windowOn(valueOf(this.keptOf(file).source), start + CHECKSUM_START, end - start - CHECKSUM_START);
       if ((await adler32Of(covered, job)) !== checksum) return false;
     }
     return true;
@@ -128,6 +130,10 @@ export class DexIndex {
     job.onProgress = (fraction) => this.progress.setState(fraction);
     job.plan(this.queue.totalBytes);
     try {
+      if (this.facts.complete)
+        this.artifacts = await attempt({ part: 'The build records', apk: null }, this.readArtifacts);
+      // Otherwise they show with the first file.
+      if (this.summaries.size === this.files.length) this.view.setState(this.newView(), true);
       for (let turn = this.fetchNext(archive); turn;) {
         const { file, fetched } = turn;
         const bytes = await attempt(whereIs(file), async () => this.load(file, await fetched));
@@ -146,14 +152,19 @@ export class DexIndex {
     }
   }
 
+  private keptOf(file: DexFile): KeptFile {
+    const unread = { unread: gapIn(file, 'it has not been read') };
+    return { source: this.sources.get(file) ?? unread, extent: this.extents.get(file) ?? unread };
+  }
+
   private newReader(mapping?: Mapping): ClassReader {
-    return new ClassReader(this.tree, this.files, (file) => valueOf(this.sourceOf(file)), mapping);
+    return new ClassReader(this.tree, this.files, (file) => this.keptOf(file), mapping);
   }
 
   private newView(renamed?: RenamedTree): IndexView {
-    const { tree, files } = this;
+    const { tree, files, finds, artifacts } = this;
     const classes = renamed ? this.newReader(renamed.mapping) : this.classes;
-    return new IndexView({ tree, files, classes, ...renamed }, this.report, new Map(this.summaries));
+    return new IndexView({ tree, files, classes, finds, artifacts, ...renamed }, this.facts, new Map(this.summaries));
   }
 
   private fetchNext(outer: ZipReader): { file: DexFile; fetched: Promise<Fetched> } | undefined {
@@ -195,6 +206,9 @@ export class DexIndex {
       definedFields: sumOf(container, ({ counts }) => counts.definedFields),
       markers: attemptNow(file, () => readCompilerMarkers(tables[0])),
       sections: attemptNow(file, () => measureSections(tables)),
+      strings: await attempt({ ...whereIs(file), part: `The strings of ${file.entry.path}` }, () =>
+        scanStrings(bytes, valueOf(file.headers), this.finds, job, (value) => this.extents.set(file, { value })),
+      ),
     };
   }
 }

@@ -1,4 +1,5 @@
 import type { Mapping } from '../mapping/mapping';
+import type { Gap } from '../part';
 import type { ClassReader } from './classReader';
 import type { ClassRow, TreeVersion } from './classRows';
 
@@ -12,25 +13,24 @@ export interface Searched {
 
 export interface Hit {
   className: string;
+  member?: string;
   /** The class that has the code, which for an inlined frame is another. Null where no file even names it. */
   row: ClassRow | null;
-  member: MemberHit | null;
-  /** A frame under its original names, which the DEX need not have to hold its code. */
-  mayBeInlined?: boolean;
-}
-
-export interface MemberHit {
-  name: string;
-  /** Whether the row's class defines it or, where that is only referenced, the package names it. */
-  presence: 'found' | 'absent' | 'unknown';
-  /** Where a mapping file says that a frame came from. */
-  origin?: {
-    file: string | null;
-    line: number | null;
-    isInlined: boolean;
-  };
-  /** The member of the row's class that has the code, where it can have another name. */
+  /** The member of that class that has the code, where a mapping file says which. */
   holder?: string;
+  /** Where a frame is. */
+  origin?: { file: string; line: number | null; isInlined?: boolean };
   /** Which of how many, where the mapping cannot tell. */
   candidate?: [number, number];
+  remark?: 'noSuchMember' | 'unread' | 'sought' | 'offered' | 'otherBuild';
+}
+
+export interface SearchResults {
+  /** Worked out as they are read. A text is the title of an exception. */
+  rows: Iterable<Hit | string>;
+  /** There are more hits than are listed, or the start of a log was not read. */
+  isCut: boolean;
+  unread?: Gap;
+  /** Set for a log. `crashAt` is the row of its last fatal exception. */
+  log?: { retraced: string; crashAt: number | null };
 }

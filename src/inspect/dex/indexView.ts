@@ -1,12 +1,17 @@
 import type { CompilerMarker } from '../../formats/dex/dexMarkers';
 import type { DexSection } from '../../formats/dex/dexSections';
 import type { Job } from '../../formats/job';
+import type { Artifact } from '../libraries/artifacts';
+import type { CodeElsewhere } from '../libraries/codeElsewhere';
 import { ownNamespacesOf } from '../libraries/libraryClues';
-import { inOrder } from '../lists';
+import type { FoundSign } from '../libraries/signs';
+import { inOrder, onceEach } from '../lists';
 import type { Mapping } from '../mapping/mapping';
 import type { RenamedTree } from '../mapping/renamedTree';
-import type { PackageReport } from '../model';
+import type { PackageFacts } from '../model';
 import { type Gap, gapsOf, leadingGap, listingOf, mapPart, type Part, type Total, totalOf } from '../part';
+import type { Address } from '../strings/hosts';
+import type { StringFinds } from '../strings/scanStrings';
 import { compareText } from '../text';
 import type { ClassReader } from './classReader';
 import {
@@ -20,26 +25,36 @@ import {
   treeRows,
   type TreeVersion,
 } from './classRows';
-import { searchClasses, type SearchResults } from './classSearch';
+import { searchNames } from './classSearch';
 import type { ClassTree } from './classTree';
 import { compilerOf, isDesugaredLibrary } from './dexFiles';
+import type { SearchResults } from './hits';
 import { addAmounts, type Amounts, type NamespaceAmounts, noAmounts } from './namespace';
+import { readLog } from './readLog';
+import { typedName } from './typedName';
 import type { DexFile } from './types';
 
 export interface DexSummary {
   definedMethods: number;
   definedFields: number;
-  /** These two can be damaged in a file whose classes are sound. */
+  /** These can be damaged in a file whose classes are sound. */
   markers: Part<CompilerMarker[]>;
   sections: Part<Record<DexSection, number>>;
+  strings: Part<void>;
 }
 
 export type TreeTotals = Record<'classes' | 'methods' | 'codeBytes' | 'references', Total>;
 
 /** Why a class that was not found may still be in the package. Null where it cannot be. */
-export type Doubt = 'waiting' | 'unread' | 'unchecked' | null;
+export type Doubt = 'waiting' | 'unread' | 'partial' | 'unchecked' | null;
 
-type Indexed = { tree: ClassTree; files: DexFile[]; classes: ClassReader } & Partial<RenamedTree>;
+type Indexed = {
+  tree: ClassTree;
+  files: DexFile[];
+  classes: ClassReader;
+  finds: StringFinds;
+  artifacts: Part<Artifact[]>;
+} & Partial<RenamedTree>;
 
 const MIN_RENAMED_CLASSES = 5;
 const MIN_RENAMED_SHARE = 0.2;
@@ -63,18 +78,32 @@ export class IndexView {
   readonly mapping: Mapping | null;
   /** The same from one view to the next, for as long as the mapping is. */
   readonly classes: ClassReader;
+  readonly signs: FoundSign[];
+  readonly addresses: Address[];
+  readonly artifacts: Artifact[];
+  readonly codeElsewhere: CodeElsewhere[];
+  /** The build records and strings that could not be read. */
+  readonly otherGaps: Gap[];
   private readonly version: TreeVersion;
   private readonly duplicateCount: number;
   private own: NamespaceAmounts[] | undefined;
 
   constructor(
-    { tree, files, classes, mapping, dexNames }: Indexed,
-    private readonly report: PackageReport,
+    { tree, files, classes, finds, artifacts, mapping, dexNames }: Indexed,
+    readonly facts: PackageFacts,
     private readonly summaries: ReadonlyMap<DexFile, Part<DexSummary>>,
   ) {
     this.files = files;
     this.classes = classes;
     this.mapping = mapping ?? null;
+    this.signs = [...finds.signs.values()];
+    this.addresses = [...finds.addresses.values()];
+    this.artifacts = artifacts.value ?? [];
+    this.codeElsewhere = onceEach(
+      this.artifacts.filter((each) => 'framework' in each),
+      ({ framework }) => framework,
+    );
+    this.otherGaps = gapsOf([artifacts, ...[...summaries.values()].flatMap(({ value }) => value?.strings ?? [])]);
     this.filesDone = summaries.size;
     const unread = files.findIndex((file) => !file.notLoaded && this.summaryOf(file).unread);
     this.version = {
@@ -83,10 +112,10 @@ export class IndexView {
       files,
       dexNames,
       firstUnread: unread < 0 ? Infinity : unread,
-      ownPath: mainNamespace(tree, ownNamespacesOf(report)),
+      ownPath: mainNamespace(tree, ownNamespacesOf(facts)),
     };
     this.duplicateCount = tree.duplicates.length;
-    this.gaps = [...report.dexFiles.gaps, ...gapsOf(files.map((file) => this.summaryOf(file)))];
+    this.gaps = [...facts.dexFiles.gaps, ...gapsOf(files.map((file) => this.summaryOf(file)))];
     this.complete = !this.gaps.some(({ waiting }) => waiting);
     const built = noAmounts();
     for (const { file, amounts } of tree.root.shares) {
@@ -95,7 +124,7 @@ export class IndexView {
     this.looksObfuscated =
       !mapping && built.renamedClasses >= Math.max(MIN_RENAMED_CLASSES, built.classes * MIN_RENAMED_SHARE);
     if (this.gaps.length > 0) this.doubt = this.complete ? 'unread' : 'waiting';
-    else this.doubt = report.unchecked.dexFiles.length > 0 ? 'unchecked' : null;
+    else this.doubt = facts.partial ? 'partial' : facts.unchecked.dexFiles.length > 0 ? 'unchecked' : null;
   }
 
   summaryOf(file: DexFile): Part<DexSummary> {
@@ -103,7 +132,7 @@ export class IndexView {
   }
 
   get definedMethods(): Total {
-    return totalOf(this.report.dexFiles, (file) => mapPart(this.summaryOf(file), (summary) => summary.definedMethods));
+    return totalOf(this.facts.dexFiles, (file) => mapPart(this.summaryOf(file), (summary) => summary.definedMethods));
   }
 
   /** Null where no file records one. */
@@ -175,9 +204,16 @@ export class IndexView {
     }
   }
 
-  search(text: string, job: Job, show?: (early: SearchResults) => void): Promise<SearchResults> {
+  /** A name is a search, and anything else a log. */
+  async search(text: string, job: Job, show: (latest: SearchResults) => void = () => {}): Promise<SearchResults> {
     const { version, classes, mapping, mappingIds } = this;
-    return searchClasses({ version, classes, mapping, mappingIds }, text, job, show);
+    const [searched, name] = [{ version, classes, mapping, mappingIds }, typedName(text)];
+    // A log can take seconds, during which no earlier hits may stand for it.
+    if (!name) show({ rows: [], isCut: false });
+    const results = await (name ? searchNames(searched, name, job, show) : readLog(searched, text, job));
+    await job.checkpoint();
+    show(results);
+    return results;
   }
 
   private at(path: string | null) {

@@ -125,10 +125,12 @@ export function methodSignature({ name, flags, parameters, returnType }: DexMeth
   return { before: leading(modifiers), name: splitName(sourceName(owner.descriptor)).simpleName, after };
 }
 
-/** Every overload of the method with this name, or else the field. */
-export function membersNamed({ fields, methods }: DexClass, name: string): (DexField | DexMethod)[] {
-  const named = methods.filter((method) => method.name === name);
-  return named.length > 0 ? named : fields.filter((field) => field.name === name);
+/** The member with a mapping's key. For a name, every overload of the method, or else the field. */
+export function membersNamed({ fields, methods }: DexClass, keyOrName: string): (DexField | DexMethod)[] {
+  const name = keyOrName.split(' ').pop();
+  const isNamed = (member: DexField | DexMethod) => (member.dexName ?? member.name) === name;
+  const keyed = [...methods, ...fields].filter(({ keys }) => keys?.includes(keyOrName));
+  return [keyed, methods.filter(isNamed)].find(({ length }) => length > 0) ?? fields.filter(isNamed);
 }
 
 /** The members whose name or signature has a text, in any letter case. */

@@ -4,6 +4,7 @@ import { LIMITS } from '../../formats/limits';
 import type { ZipArchive } from '../../formats/zip/zipArchive';
 import { bytesInArchive, type ZipDirectory, type ZipEntry } from '../../formats/zip/zipDirectory';
 import { attempt, mapPart, type Part } from '../part';
+import { type CodeElsewhere, codeElsewhereIn, isCodeElsewhere } from './codeElsewhere';
 import { libraryTable, prefixesOf } from './libraryTable';
 
 /** A dependency that the build recorded in the package. */
@@ -24,13 +25,16 @@ export interface LibraryFiles {
 }
 
 /** What a dependency leaves in a package beside its code. */
-export type Artifact = BuildRecord | LibraryFiles;
+export type Artifact = BuildRecord | LibraryFiles | CodeElsewhere;
 
 // A record has a line or three.
 const MAX_BYTES = 1024;
 
 const VERSION_FILE = /^META-INF\/([^/]+)\.version$/;
 const PROPERTIES_FILE = /^[^/]+\.properties$/;
+// Fabric itself and its Beta kit are parts of Crashlytics, with versions of their own.
+const FABRIC_KIT = /^fabric\/(?!io\.fabric\.)(.+)\.(?!beta\.)([\w-]+)\.properties$/;
+const RXJAVA_FILE = 'META-INF/rxjava.properties';
 const GOOGLE_CLIENT = /^(play-services|firebase)-/;
 // Some files hold a Gradle task's description by mistake.
 const VERSION = /^\d[\w.+-]{0,63}$/;
@@ -40,7 +44,8 @@ export function artifactEntries(directory: ZipDirectory): ZipEntry[] {
   // The directory finds a prefix without decoding the other names.
   const atRoot = [...libraryTable().clientWords].flatMap((word) => directory.startingWith(word));
   return [
-    ...directory.startingWith('META-INF/').filter(({ path }) => VERSION_FILE.test(path)),
+    ...directory.startingWith('META-INF/').filter(({ path }) => VERSION_FILE.test(path) || path === RXJAVA_FILE),
+    ...directory.startingWith('fabric/').filter(({ path }) => FABRIC_KIT.test(path)),
     ...atRoot.filter(({ path }) => PROPERTIES_FILE.test(path)),
   ]
     .slice(0, LIMITS.artifacts.max + 1)
@@ -61,15 +66,24 @@ async function readRecord(archive: ZipArchive, entry: ZipEntry): Promise<BuildRe
   );
   const named = VERSION_FILE.exec(path);
   if (named) return { id: idOfVersionFile(named[1]), version: mapPart(text, asVersion), path };
-
+  const property = (key: string, lines = text.value ?? '') => new RegExp(`^${key}=(.*)`, 'm').exec(lines)?.[1].trim();
+  const record = (id: string, key: string) => ({
+    id,
+    version: mapPart(text, (lines) => asVersion(property(key, lines))),
+    path,
+  });
+  if (FABRIC_KIT.test(path)) return record(path.replace(FABRIC_KIT, '$1:$2'), 'fabric-version');
+  if (path === RXJAVA_FILE) {
+    const isFirst = property('Implementation-Version')?.startsWith('1.');
+    return record(`io.reactivex${isFirst ? '' : '.rxjava2'}:rxjava`, 'Implementation-Version');
+  }
   // Any Java library may leave a .properties file at the root. Google's name themselves in it.
   const id = path.slice(0, path.lastIndexOf('.'));
-  if (!GOOGLE_CLIENT.test(id) && /^client=(.*)/m.exec(text.value ?? '')?.[1].trim() !== id) return null;
-  return { id, version: mapPart(text, (lines) => asVersion(/^version=(.*)/m.exec(lines)?.[1])), path };
+  return GOOGLE_CLIENT.test(id) || property('client') === id ? record(id, 'version') : null;
 }
 
 /** From the directory alone. A folder is a library's by its mark, or by having the name of its namespace. */
-async function libraryFiles({ directory, job }: ZipArchive): Promise<LibraryFiles[]> {
+async function libraryFiles({ directory, job }: ZipArchive): Promise<Artifact[]> {
   const table = libraryTable();
   const found = new Map<string, LibraryFiles>();
   function rowAt(path: string, library = table.files.get(path)) {
@@ -82,11 +96,13 @@ async function libraryFiles({ directory, job }: ZipArchive): Promise<LibraryFile
       if (row) return row;
     }
   }
+  const code: ZipEntry[] = [];
   let last: { folder: string; row?: LibraryFiles } = { folder: '' };
   for (let i = 0; i < directory.count; i++) {
     if (i % 64 === 0 && job.due) await job.checkpoint();
     const entry = directory.entry(i);
     if (entry.isDir) continue;
+    if (isCodeElsewhere(entry)) code.push(entry);
     const folder = entry.path.slice(0, Math.max(0, entry.path.lastIndexOf('/')));
     if (folder !== last.folder) last = { folder, row: rowAbove(folder) };
     const row = rowAt(entry.path) ?? last.row;
@@ -94,7 +110,7 @@ async function libraryFiles({ directory, job }: ZipArchive): Promise<LibraryFile
     row.count++;
     row.packedBytes += bytesInArchive(entry);
   }
-  return [...found.values()];
+  return [...found.values(), ...codeElsewhereIn(code)];
 }
 
 export async function readArtifacts(archive: ZipArchive): Promise<Artifact[]> {

@@ -1,7 +1,8 @@
-import { parentOf } from '../dex/javaNames';
+import { looksRenamed, parentOf, splitName } from '../dex/javaNames';
 import { type Claim, type Library, libraryTable, prefixesOf } from './libraryTable';
 
 export const OWN = 'own';
+const MADE_UP_END = /\.\w{1,2}(\..*)?$/;
 
 /** Says whose a namespace is. Callers first show it all that there is, since some claims hold only once proved. */
 export class Attribution {
@@ -24,6 +25,13 @@ export class Attribution {
       this.nearestAbove.set(parent, prefix);
     }
     return prefix;
+  }
+
+  /** The same for code. Renamed classes below a namespace that several libraries share may be any one's. */
+  claimOn(path: string, isRenamed: boolean): string {
+    const prefix = this.prefixOf(path);
+    if (!isRenamed || prefix === path || this.own.has(prefix)) return prefix;
+    return this.table.isShared(prefix + path.slice(prefix.length).replace(MADE_UP_END, '')) ? '' : prefix;
   }
 
   prove({ name, family }: Library): void {
@@ -54,8 +62,8 @@ export class Attribution {
   }
 
   ownerOfClass(name: string): Library | typeof OWN | null {
-    const namespace = parentOf(name);
-    const prefix = this.prefixOf(namespace);
+    const { namespace, simpleName } = splitName(name);
+    const prefix = this.claimOn(namespace, looksRenamed(simpleName));
     return this.ownerOf(prefix, prefix !== namespace)?.library ?? null;
   }
 

@@ -87,7 +87,7 @@ function bucketsOf(namespaces: readonly NamespaceAmounts[], attribution: Attribu
   for (let i = 0; i < namespaces.length; i++) {
     const namespace = namespaces[i];
     if (namespace.classes === 0) continue;
-    const prefix = attribution.prefixOf(namespace.path);
+    const prefix = attribution.claimOn(namespace.path, 2 * namespace.renamedClasses >= namespace.classes);
     const below = prefix !== namespace.path;
     let bucket = below ? belowPrefix.get(prefix) : undefined;
     if (!bucket) {
@@ -123,7 +123,7 @@ export function findLibraries(clues: LibraryClues): FoundCode {
 
   for (const artifact of clues.artifacts) {
     if ('id' in artifact) found(libraryOfRecord(artifact, attribution)).records.push(artifact);
-    else found(libraryNamed(artifact.library)).files.push(artifact);
+    else if ('library' in artifact) found(libraryNamed(artifact.library)).files.push(artifact);
   }
   for (const file of clues.nativeFiles) found(libraryNamed(file.library)).nativeFiles.push(file);
   // A manifest may name Android's own classes, such as NativeActivity.

@@ -1,7 +1,7 @@
 import { bytesInArchive } from '../../formats/zip/zipDirectory';
 import { groupBy, sumOf } from '../lists';
 import type { Component } from '../manifest/types';
-import type { PackageReport } from '../model';
+import type { PackageFacts } from '../model';
 import { baseName } from '../text';
 import type { Artifact, LibraryFiles } from './artifacts';
 import type { LibraryClues } from './findLibraries';
@@ -11,13 +11,13 @@ import { ownNamespaces } from './ownNamespaces';
 const classOf = ({ aliasOf, name }: Component) => aliasOf ?? name;
 
 /** The build records Kotlin's plugin, whose version its standard library shares unless the app picks another. */
-function kotlinRecord({ build }: PackageReport): Artifact[] {
+function kotlinRecord({ build }: PackageFacts): Artifact[] {
   const version = build.kotlin;
   const id = 'org.jetbrains.kotlin:kotlin-gradle-plugin';
   return version.value ? [{ id, version, path: 'kotlin-tooling-metadata.json' }] : [];
 }
 
-function ownClues({ details, components }: PackageReport): Pick<LibraryClues, 'packageName' | 'entryClasses'> {
+function ownClues({ details, components }: PackageFacts): Pick<LibraryClues, 'packageName' | 'entryClasses'> {
   const launchers = components.found.filter(({ reach }) => reach.value === 'launcher').map(classOf);
   return {
     packageName: details.packageName.value ?? '',
@@ -25,13 +25,13 @@ function ownClues({ details, components }: PackageReport): Pick<LibraryClues, 'p
   };
 }
 
-export function ownNamespacesOf(report: PackageReport): string[] {
+export function ownNamespacesOf(report: PackageFacts): string[] {
   const { packageName, entryClasses } = ownClues(report);
   return ownNamespaces(packageName, entryClasses);
 }
 
 /** A row for each name, with its copies for every ABI. */
-function nativeFiles({ nativeLibs }: PackageReport): LibraryFiles[] {
+function nativeFiles({ nativeLibs }: PackageFacts): LibraryFiles[] {
   return [...groupBy(nativeLibs.found, ({ entry }) => baseName(entry.path))].flatMap(([path, copies]) => {
     const library = libraryOfNativeFile(path);
     const packedBytes = sumOf(copies, ({ entry }) => bytesInArchive(entry));
@@ -40,7 +40,7 @@ function nativeFiles({ nativeLibs }: PackageReport): LibraryFiles[] {
 }
 
 /** What is known before any DEX file is read. */
-export function libraryClues(report: PackageReport, artifacts: Artifact[]): Omit<LibraryClues, 'signs' | 'namespaces'> {
+export function libraryClues(report: PackageFacts, artifacts: Artifact[]): Omit<LibraryClues, 'signs' | 'namespaces'> {
   return {
     ...ownClues(report),
     components: report.components.found.map(classOf),

@@ -23,7 +23,7 @@ export interface LibraryGroup extends Amounts {
 }
 
 /** What is known of all the code. */
-export interface Reading {
+export interface CodeInSight {
   /** No class can be hidden, so a library with none under its names has none. */
   isInSight: boolean;
   /** The DEX files' packed size over their size. */
@@ -58,7 +58,7 @@ function versionsOf({ records, signs }: FoundLibrary): string[] {
   return [...new Set(versions)].sort((a, b) => compareText(versionKey(a), versionKey(b)));
 }
 
-function isTrace(library: FoundLibrary, { isInSight }: Reading): boolean {
+function isTrace(library: FoundLibrary, { isInSight }: CodeInSight): boolean {
   const { name, kind, classes, codeBytes, records, files, components, nativeFiles, signs } = library;
   if (components.length + nativeFiles.length + signs.length > 0) return false;
   // A library's assets can be its code.
@@ -69,7 +69,7 @@ function isTrace(library: FoundLibrary, { isInSight }: Reading): boolean {
   return codeBytes <= STUB_BYTES && !isWholeWithoutCode;
 }
 
-function groupOfOne(itself: FoundLibrary, reading: Reading): LibraryGroup {
+function groupOfOne(itself: FoundLibrary, sight: CodeInSight): LibraryGroup {
   const { name, kind, codeBytes, files, nativeFiles } = itself;
   const fileBytes = sumOf([...files, ...nativeFiles], ({ packedBytes }) => packedBytes);
   return {
@@ -77,8 +77,8 @@ function groupOfOne(itself: FoundLibrary, reading: Reading): LibraryGroup {
     name,
     kind,
     versions: versionsOf(itself),
-    packedBytes: Math.ceil(codeBytes * reading.packing) + fileBytes,
-    isTrace: isTrace(itself, reading),
+    packedBytes: Math.ceil(codeBytes * sight.packing) + fileBytes,
+    isTrace: isTrace(itself, sight),
     itself,
     parts: [],
   };
@@ -101,8 +101,8 @@ function familyOf(name: string, members: LibraryGroup[]): LibraryGroup {
 }
 
 /** A row for each library and each part of a family, the largest first. */
-export const assessLibraries = (libraries: FoundLibrary[], reading: Reading): LibraryGroup[] =>
-  libraries.map((library) => groupOfOne(library, reading)).sort(largestFirst);
+export const assessLibraries = (libraries: FoundLibrary[], sight: CodeInSight): LibraryGroup[] =>
+  libraries.map((library) => groupOfOne(library, sight)).sort(largestFirst);
 
 export function inFamilies(singles: LibraryGroup[]): LibraryGroup[] {
   return [...groupBy(singles, ({ name, itself }) => itself?.family ?? name)]

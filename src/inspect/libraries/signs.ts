@@ -14,7 +14,8 @@ export interface FoundSign {
 interface Sign extends Pick<FoundSign, 'library' | 'carriers'> {
   text: string;
   start: number[];
-  hasVersion: boolean;
+  /** What follows its text: a version, anything, or nothing. */
+  ending: string;
 }
 
 const VERSION = /^\d+\.\d+(\.\d+)*(-[a-z]+\.?\d*)?/i;
@@ -32,16 +33,17 @@ export const signTable = (): Sign[] =>
       return signs.map((sign) => ({
         library,
         carriers,
-        text: sign.replace(/#$/, ''),
-        hasVersion: sign.endsWith('#'),
+        text: sign.replace(/[#*]$/, ''),
+        ending: /[#*]?$/.exec(sign)?.[0] ?? '',
       }));
     })
     .sort((a, b) => compareText(a.text, b.text))
     .map((sign) => ({ ...sign, start: codesOf(sign.text) })));
 
 export function findSigns(strings: DexStrings, ids: Uint32Array): FoundSign[] {
-  return strings.startingWith(ids, signTable(), SHOWN_LENGTH).flatMap(([{ start, hasVersion, ...sign }, text]) => {
-    const version = hasVersion ? VERSION.exec(text.slice(start.length))?.[0] : null;
+  return strings.startingWith(ids, signTable(), SHOWN_LENGTH).flatMap(([{ start, ending, ...sign }, text]) => {
+    if (ending === '' && text.trimEnd() !== sign.text) return [];
+    const version = ending === '#' ? VERSION.exec(text.slice(start.length))?.[0] : null;
     return version === undefined ? [] : { ...sign, text, version };
   });
 }

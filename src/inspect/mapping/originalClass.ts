@@ -64,7 +64,12 @@ export async function originalClass(mapping: Mapping, found: DexClass, job: Job)
         : all.map(({ name }) => ({ owner: null, name })),
       ({ owner, name }) => `${owner} ${name}`,
     );
-    return { dexName: member.name, name: onlyName(originals) ?? member.name, originals };
+    return {
+      dexName: member.name,
+      name: onlyName(originals) ?? member.name,
+      originals,
+      keys: (origins.get(member) ?? []).map(({ key }) => key),
+    };
   }
   return {
     ...found,

@@ -1,6 +1,6 @@
 import type { Job } from '../../formats/job';
 import type { MappedRange } from '../../formats/mapping/mappedMembers';
-import { binaryName } from '../dex/javaNames';
+import { binaryName, splitName } from '../dex/javaNames';
 import { onceEach } from '../lists';
 import type { Mapping } from './mapping';
 
@@ -12,21 +12,19 @@ export interface Frame {
 
 /** What else a trace says about one of its frames. */
 export interface FrameContext {
-  /** For the first frame under an exception, the names between it and the frame before. */
-  thrown?: string[];
+  /** For the first frame under an exception, its class. */
+  thrown?: string;
   /** Where the frame above it was in an outline. */
   outlineLine?: number;
-  /** Nothing shows whether it has been retraced already. */
-  mayBeOriginal?: boolean;
 }
 
 export interface Retraced {
   /** There are several where the mapping cannot tell. */
   candidates: {
-    /** The original name of the DEX's method. */
+    /** The key of the DEX's method, or its name where the mapping leaves it out. */
     holder: string;
     /** The innermost of the inlined frames first. */
-    frames: (Frame & { file: string | null })[];
+    frames: (Frame & { file: string })[];
   }[];
   /** Set for code that R8 moved out of its caller, whose frame has the real place. */
   outlineLine?: number;
@@ -35,11 +33,8 @@ export interface Retraced {
 const covers = ({ lines }: MappedRange, line: number) => lines !== null && lines.from <= line && line <= lines.to;
 const memberOf = ({ origins }: MappedRange) => origins[origins.length - 1].member;
 
-const isOriginalIn = ({ origins }: MappedRange, { member: name, line }: Frame) =>
-  line !== null &&
-  origins.some(
-    ({ member, from, to }) => !member.owner && member.name === name && from && to && from <= line && line <= to,
-  );
+/** What ReTrace prints where the mapping names no file. */
+const javaFileOf = (className: string) => `${splitName(className).simpleName.replace(/(.)\$.*/, '$1')}.java`;
 
 /** The line of a caller that stands for a line of the outline that it calls. */
 function throughOutline(ranges: MappedRange[], line: number, outlineLine: number): number {
@@ -65,14 +60,13 @@ export async function retrace(mapping: Mapping, frame: Frame, context: FrameCont
   const at = line;
   let matching = at === null ? [] : ranges.filter((range) => covers(range, at));
   if (matching.length === 0 && at !== null) matching = ranges.filter(({ lines }) => !lines);
-  const isAsWritten = context.mayBeOriginal && ranges.some((range) => isOriginalIn(range, frame));
   // Without a line that the mapping knows, only the methods themselves are known, and not what is inlined in them.
-  if (matching.length === 0 && ranges.length > 0 && !isAsWritten) [matching, line] = [ranges, null];
+  if (matching.length === 0 && ranges.length > 0) [matching, line] = [ranges, null];
   const knowsInlined = line !== null || ranges.length === 1;
 
   const stacks = matching.map((range) => {
     const { origins, rewrite } = range;
-    const isRewritten = rewrite && context.thrown?.includes(binaryName(rewrite.thrown));
+    const isRewritten = rewrite && context.thrown === binaryName(rewrite.thrown);
     const all = origins.slice(knowsInlined ? Math.min(isRewritten ? rewrite.innerFrames : 0, origins.length - 1) : -1);
     const written = all.filter(({ member }) => !member.isSynthesized);
     const frames = (written.length > 0 ? written : all).map((origin) => ({
@@ -80,13 +74,16 @@ export async function retrace(mapping: Mapping, frame: Frame, context: FrameCont
       member: origin.member.name,
       line: knowsInlined ? originalLine(range, origin, line) : null,
     }));
-    return { holder: memberOf(range).name, frames };
+    return { holder: memberOf(range).key, frames };
   });
-  if (stacks.length === 0 || isAsWritten) stacks.push({ holder: frame.member, frames: [{ ...frame, className }] });
+  if (stacks.length === 0) stacks.push({ holder: frame.member, frames: [{ ...frame, className }] });
 
   const candidates: Retraced['candidates'] = [];
   for (const { holder, frames } of onceEach(stacks, (stack) => JSON.stringify(stack.frames))) {
-    const withFile = async (each: Frame) => ({ ...each, file: await mapping.sourceFileOf(each.className) });
+    const withFile = async (each: Frame) => ({
+      ...each,
+      file: (await mapping.sourceFileOf(each.className)) ?? javaFileOf(each.className),
+    });
     candidates.push({ holder, frames: await Promise.all(frames.map(withFile)) });
     await job.checkpoint();
   }

@@ -22,8 +22,8 @@ const otherBuild = (evidence: string) => new FormatError(`it is of another build
 const isGivenName = (name: string) => /^[a-z]\w{0,2}$/.test(name);
 const SHRINKERS_NAMESPACE = /^(?:[a-z]\w?(?:\.|$))*$/;
 
-/** Whether a mapping lacks renamed classes, and a kept class that would come after its last, since it is sorted. */
-async function findUnlisted(mapping: Mapping, tree: ClassTree, job: Job) {
+/** Whether a mapping lacks renamed classes. A whole namespace counts only beside a kept class after its last. */
+async function lacksRenamed(mapping: Mapping, tree: ClassTree, job: Job): Promise<boolean> {
   // By namespace, the longest name that the shrinker gave there.
   const longest = new Map<string, number>();
   const cameRenamed = new Set<string>();
@@ -50,7 +50,7 @@ async function findUnlisted(mapping: Mapping, tree: ClassTree, job: Job) {
     }
     if (job.due) await job.checkpoint();
   }
-  return { lacksRenamed: isBeside || (isApart && goesOn), goesOn };
+  return isBeside || (isApart && goesOn);
 }
 
 async function checkListed(mapping: Mapping, { tree, isWhole }: Build, job: Job): Promise<void> {
@@ -80,8 +80,8 @@ export async function checkSameBuild(mapping: Mapping, build: Build, job: Job): 
   else if (!mappingIds.includes(id)) {
     throw otherBuild(`its id is ${shortId(id)}, and this package’s is ${shortId(mappingIds[0])}`);
   }
-  const { lacksRenamed, goesOn } = await findUnlisted(mapping, tree, job);
-  if (!lacksRenamed) return;
-  const cause = id !== null || goesOn ? 'cut short' : 'cut short or of another build';
+  if (!(await lacksRenamed(mapping, tree, job))) return;
+  // Only its id shows that it was this build's.
+  const cause = id === null ? 'of another build, or incomplete' : 'cut short';
   throw new FormatError(`it is ${cause}: it lacks renamed classes of this package`);
 }

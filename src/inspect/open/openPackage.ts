@@ -8,7 +8,7 @@ import type { ZipDirectory } from '../../formats/zip/zipDirectory';
 import { buildFileTree, type FileTree } from '../files/fileTree';
 import { type Inspection, inspectPackage } from '../inspectPackage';
 import type { PackageReport } from '../model';
-import { Contents } from './contents';
+import { type Contents, contentsOf } from './contents';
 import type { PackageCache } from './packageCache';
 
 export interface PackageParts {
@@ -115,7 +115,7 @@ export class OpenPackage {
   }
 
   private contentsOf(inspection: Inspection): Contents {
-    return new Contents(inspection, this.parts.cache, async () => {
+    return contentsOf(inspection, this.parts.cache, async () => {
       // The screen that asked is drawn first.
       await this.parts.pause();
       return this.archive(this.newJob());

@@ -51,9 +51,7 @@ export class PackageCache {
   async spill(source: ByteSource, job: Job): Promise<ByteSource> {
     const name = await this.create((writer) => forEachChunk(source, job, (chunk) => writer.write(chunk))).catch(
       (error) => {
-        throw isStorageProblem(error, 'full')
-          ? new FormatError('there is not enough storage to unpack its DEX file')
-          : error;
+        throw isStorageProblem(error, 'full') ? new FormatError('there is not enough storage to unpack it') : error;
       },
     );
     return this.copyNamed(name, source.size);

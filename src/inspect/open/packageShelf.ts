@@ -41,15 +41,17 @@ export class PackageShelf {
 
   /** Always reads the original, since it may have been rebuilt. */
   openFile({ uri, name }: PickedFile, job: Job): Promise<OpenPackage> {
-    return this.admit(name, job, async (cache) => {
-      const expected = await this.device.sizeOf(uri);
-      if (expected !== null) this.checkRoom(expected);
-      const copy = await cache.importFile(uri);
-      if (expected !== null && copy.size < expected) {
-        throw new Refusal({ code: 'shortCopy', copiedBytes: copy.size, sizeBytes: expected });
-      }
-      return copy;
-    });
+    return this.admit(name, job, (cache) => this.copyIn(uri, cache));
+  }
+
+  /** The working copy of any picked file. */
+  async copyIn(uri: string, cache: PackageCache): Promise<ByteSource> {
+    const expected = (await this.device.sizeOf(uri)) ?? 0;
+    this.checkRoom(expected);
+    const copy = await cache.importFile(uri);
+    if (copy.size >= expected) return copy;
+    cache.remove(copy);
+    throw new Refusal({ code: 'shortCopy', copiedBytes: copy.size, sizeBytes: expected });
   }
 
   openBytes(name: string, bytes: Uint8Array, job: Job): Promise<OpenPackage> {

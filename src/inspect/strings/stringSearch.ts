@@ -1,5 +1,5 @@
 import type { Job } from '../../formats/job';
-import type { StringFacts, StringIndex } from './stringIndex';
+import type { IndexView } from '../dex/indexView';
 
 export const MAX_HITS = 1000;
 // A screenful is shown as soon as it is found, and the rest now and then.
@@ -20,8 +20,7 @@ export interface StringHits {
 
 /** Searches one file at a time, in any letter case, and hands the hits to `show` as they come. */
 export async function searchStrings(
-  index: StringIndex,
-  extents: StringFacts['extents'],
+  indexing: IndexView,
   query: string,
   job: Job,
   show: (hits: StringHits) => void,
@@ -41,9 +40,9 @@ export async function searchStrings(
     show(hits());
     shown = { count, at: Date.now() };
   }
-  for (const [file, extent] of extents) {
+  for (const file of indexing.files.filter((each) => indexing.summaryOf(each).value)) {
     if (texts.size > MAX_HITS) break;
-    const strings = await index.stringsOf(file, extent, job);
+    const strings = await indexing.classes.stringsOf(file, job);
     // A search that was replaced during the read must show nothing.
     await job.checkpoint();
     await strings.search(query, job, (text) => {

@@ -154,7 +154,7 @@ TelemetryDeck | com.telemetrydeck
 Mozilla Glean | mozilla.telemetry.glean
 App Center Analytics | com.microsoft.appcenter.analytics
 Application Insights | com.microsoft.applicationinsights
-Fabric Answers | com.crashlytics.android.answers
+Fabric Answers | com.crashlytics.android.answers com.crashlytics.sdk.android:answers
 Amazon Pinpoint | com.amazonaws.mobileconnectors.pinpoint com.amazonaws.mobileconnectors.amazonmobileanalytics com.amplifyframework.analytics.pinpoint
 New Relic | com.newrelic
 Datadog | com.datadog +com.datadoghq libdatadog-native-lib.so libdatadog-ndk.so

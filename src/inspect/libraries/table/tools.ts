@@ -19,7 +19,7 @@ Spring | org.springframework
 `,
   concurrency: `
 RxJava | io.reactivex
-RxJava 1 | rx.internal rx.functions rx.schedulers rx.android rx.subjects rx.exceptions +rx
+RxJava 1 | rx.internal rx.functions rx.schedulers rx.android rx.subjects rx.exceptions +rx io.reactivex:rxjava
 Reactive Streams | org.reactivestreams
 RxBinding | com.jakewharton.rxbinding com.jakewharton.rxbinding2 com.jakewharton.rxbinding3 com.jakewharton.rxbinding4
 RxRelay | com.jakewharton.rxrelay com.jakewharton.rxrelay2 com.jakewharton.rxrelay3
