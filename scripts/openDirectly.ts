@@ -14,5 +14,5 @@ export function openDirectly(source: ByteSource, pause: Pause = () => Promise.re
 
 export async function extractAll(opened: OpenPackage, folder: OutputFolder) {
   const { files } = await opened.fileTree();
-  return new Extractor().run(opened, files, { ...folder, uri: '' });
+  return new Extractor().run(opened, files, folder);
 }

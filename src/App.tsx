@@ -22,7 +22,6 @@ import { DexDuplicates } from './DexDuplicates';
 import { DexFiles } from './DexFiles';
 import { DexLibraries } from './DexLibraries';
 import { DexLibrary } from './DexLibrary';
-import { DexOtherCode } from './DexOtherCode';
 import { DexPackages } from './DexPackages';
 import { DexSearch } from './DexSearch';
 import { DexStrings } from './DexStrings';
@@ -114,7 +113,6 @@ export function App() {
                     <Stack.Screen name="DexPackages" getComponent={() => DexPackages} />
                     <Stack.Screen name="DexLibraries" getComponent={() => DexLibraries} />
                     <Stack.Screen name="DexLibrary" getComponent={() => DexLibrary} />
-                    <Stack.Screen name="DexOtherCode" getComponent={() => DexOtherCode} />
                     <Stack.Screen name="DexStrings" getComponent={() => DexStrings} />
                     <Stack.Screen name="DexDuplicates" getComponent={() => DexDuplicates} />
                     <Stack.Screen name="DexSearch" getComponent={() => DexSearch} />

@@ -1,21 +1,18 @@
 import { useDeferredValue } from 'react';
 import type { DexHeader, DexTableName } from './formats/dex/dexHeader';
 import type { CompilerMarker } from './formats/dex/dexMarkers';
-import { STORED } from './formats/zip/zipDirectory';
+import type { DexSection } from './formats/dex/dexSections';
 import { fullestCount, isDesugaredLibrary, REFERENCE_LIMIT, totalCount } from './inspect/dex/dexFiles';
 import type { DexSummary } from './inspect/dex/indexView';
 import type { DexFile } from './inspect/dex/types';
 import { formatCount, formatShare, formatSize, sentence } from './inspect/text';
-import { IndexProgress, useDexIndex, useIndexing, usePreferred } from './pieces/DexIndexing';
-import { DexMappingIdRow } from './pieces/DexMappingIdRow';
-import { DexSectionsBar } from './pieces/DexSectionsBar';
+import { IndexProgress, useIndexing } from './pieces/DexIndexing';
 import { NotInThisApp } from './pieces/PackageGaps';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
-import { useJob } from './pieces/useJob';
 import type { ScreenProps } from './Routes';
 import { Bar } from './ui/Bar';
 import { Callout } from './ui/Callout';
-import { Facts } from './ui/Facts';
+import { CopyRow } from './ui/CopyRow';
 import { Figures } from './ui/Figures';
 import { Page } from './ui/Page';
 import { Row } from './ui/Row';
@@ -24,6 +21,14 @@ import { androidNeededFor, flagsOf } from './words/dexFiles';
 
 const LIMIT_HINT =
   'References count, calls into Android included. The limit is per file, and full files are normal in a multidex app.';
+
+const SECTIONS = Object.entries({
+  code: 'Code',
+  strings: 'Strings',
+  debugInfo: 'Debug info',
+  annotations: 'Annotations',
+  tables: 'Tables',
+}) as [DexSection, string][];
 
 const describeMarker = ({ tool, version, mode, minApi }: CompilerMarker) =>
   [[tool, version].join(' ').trim(), mode, minApi !== null && `min API ${minApi}`].filter(Boolean).join(' · ');
@@ -54,23 +59,6 @@ function LimitRow({
   );
 }
 
-function ChecksumRow({ file }: { file: DexFile }) {
-  const index = useDexIndex();
-  const holds = useJob('The checksum', (job) => index.checksumHolds(file, job));
-  if (!holds) return <Row title="Checksum" value="Checking…" />;
-  if (holds.unread) return <Row title="Checksum" value="Unknown" details={[sentence(holds.unread.cause)]} />;
-  if (holds.value)
-    return <Row title="Checksum" value="Holds" details={['This rules out accidental damage, and not tampering.']} />;
-  return (
-    <Row
-      title="Checksum"
-      tone="bad"
-      value="Does not hold"
-      details={['The file was damaged or edited after it was compiled.']}
-    />
-  );
-}
-
 function CompilerRows({ markers }: Pick<DexSummary, 'markers'>) {
   if (markers.unread) return <Row title="Built with" value="Unknown" details={[sentence(markers.unread.cause)]} />;
   const [marker] = markers.value;
@@ -89,7 +77,7 @@ function CompilerRows({ markers }: Pick<DexSummary, 'markers'>) {
   return (
     <>
       <Row title="Built with" value={marker.tool} details={[...markers.value.map(describeMarker), library]} />
-      {marker.mappingId !== null && !library && <DexMappingIdRow id={marker.mappingId} />}
+      {marker.mappingId !== null && !library && <CopyRow isHash title="Mapping id" text={marker.mappingId} />}
     </>
   );
 }
@@ -101,11 +89,14 @@ function Build({ file, summary: { markers, sections } }: { file: DexFile; summar
       {sections.unread ? (
         <Callout caution text={`Unknown. Its section map could not be read: ${sections.unread.cause}.`} />
       ) : (
-        <DexSectionsBar sections={sections.value} />
+        SECTIONS.map(([key, title]) => (
+          <Row key={key} title={title} value={formatSize(sections.value[key])}>
+            <Bar share={sections.value[key] / file.entry.sizeBytes} />
+          </Row>
+        ))
       )}
       <SectionTitle title="Build" />
       <CompilerRows markers={markers} />
-      <ChecksumRow file={file} />
     </>
   );
 }
@@ -114,7 +105,6 @@ export function DexDetails({ route, navigation }: ScreenProps<'DexDetails'>) {
   const { report, packageId } = usePackage();
   const indexing = useIndexing();
   const file = report.dexFiles.found.find(({ id }) => id === route.params.fileId);
-  usePreferred(file);
   // What is below the fold follows while the screen slides in.
   const isOpen = useDeferredValue(true, false);
   if (!file) {
@@ -129,18 +119,13 @@ export function DexDetails({ route, navigation }: ScreenProps<'DexDetails'>) {
   const headers = file.headers.value ?? [];
   const { value: summary, unread } = indexing.summaryOf(file);
   const defined = (count: number | undefined) => (count === undefined ? null : `${formatCount(count)} defined`);
-  const count = (table: DexTableName) => formatCount(totalCount(headers, table));
   return (
     <PackageScreen title={entry.path} {...(apk && { subtitle: apk.path })}>
       <Page>
         <Figures
           figures={[
             { label: 'Size', value: formatSize(file.entry.sizeBytes) },
-            {
-              label: 'Compressed',
-              value: formatSize(entry.compressedBytes),
-              note: entry.method === STORED ? 'Stored as it is' : null,
-            },
+            { label: 'Packed', value: formatSize(entry.compressedBytes) },
             { label: 'Version', value: version ?? 'Unknown', note: version && androidNeededFor(version) },
           ]}
         />
@@ -165,14 +150,6 @@ export function DexDetails({ route, navigation }: ScreenProps<'DexDetails'>) {
             <LimitRow title="Methods" headers={headers} table="methods" defined={defined(summary?.definedMethods)} />
             <LimitRow title="Fields" headers={headers} table="fields" defined={defined(summary?.definedFields)} />
             <LimitRow title="Types" headers={headers} table="types" defined={defined(totalCount(headers, 'classes'))} />
-            <Facts
-              facts={[
-                { label: 'Classes', value: count('classes') },
-                { label: 'Strings', value: count('strings') },
-                { label: 'Prototypes', value: count('prototypes') },
-              ]}
-              columns={3}
-            />
           </>
         )}
         {summary && isOpen && <Build file={file} summary={summary} />}

@@ -1,21 +1,19 @@
 import type { ReactElement } from 'react';
 import type { BuildRecord, LibraryFiles } from './inspect/libraries/artifacts';
-import { isWatched } from './inspect/libraries/kinds';
 import type { Libraries } from './inspect/libraries/libraries';
 import { byCodeSize, type LibraryGroup } from './inspect/libraries/libraryGroups';
 import { countOf, formatCount, formatSize } from './inspect/text';
 import { CodeFrame, CodeGaps, useLibraries } from './pieces/DexLibraryFrame';
 import { LibraryRow, PrefixRow } from './pieces/DexLibraryRow';
-import { usePackage } from './pieces/PackageScreen';
 import type { ScreenProps } from './Routes';
 import { Callout } from './ui/Callout';
 import { EmptyState } from './ui/EmptyState';
 import { Facts } from './ui/Facts';
-import { type Figure, Figures } from './ui/Figures';
+import { Figures } from './ui/Figures';
 import { QualifiedName } from './ui/QualifiedName';
 import { Row } from './ui/Row';
 import { RowList, section } from './ui/RowList';
-import { describeEvidence, describeVersions, kindName, measuresOf, PRESENCE_HINT, TRACE_HINT } from './words/libraries';
+import { describeSize, describeVersions, kindName, TRACE_HINT } from './words/libraries';
 
 /** The page's rows are of several sorts, so each is kept as the way to draw it. */
 const drawn = <T,>(title: string, rows: T[], render: (row: T) => ReactElement) =>
@@ -62,29 +60,21 @@ function rowsOf(group: LibraryGroup, libraries: Libraries) {
 
 function Summary({ group, libraries }: { group: LibraryGroup; libraries: Libraries }) {
   const { kind, itself, parts, classes, isTrace } = group;
-  const { size, share, floor: note } = measuresOf(group, libraries, usePackage().report.apkBytes) ?? {};
-  const figures: Figure[] = [];
-  if (size) figures.push({ label: 'Packed size', value: size, note });
-  if (share) figures.push({ label: 'Of package', value: share, note });
-  if (size && classes > 0) figures.push({ label: 'Classes', value: formatCount(classes), note });
+  const size = describeSize(group, libraries);
+  const amounts = size ? [{ label: 'Packed size', value: size }] : [];
+  if (classes > 0) amounts.push({ label: 'Classes', value: formatCount(classes) + (libraries.isInSight ? '' : '+') });
   const unstated = itself?.records.length || !libraries.complete ? 'Unknown' : 'Not recorded';
   const version = describeVersions(group.versions) ?? (parts.length > 0 ? 'By part' : unstated);
-  const hints = [
-    `${describeEvidence(group)}.`,
-    isTrace && TRACE_HINT,
-    !isTrace && libraries.code.isRenamed && 'More of it can be among the renamed code.',
-    !isTrace && isWatched(group) && PRESENCE_HINT,
-  ];
   return (
     <>
-      {size && <Figures figures={figures} />}
+      <Figures figures={amounts} />
       <Facts
         facts={[
           { label: 'Kind', value: kindName(kind) },
           { label: 'Version', value: version },
         ]}
       />
-      <Callout text={hints.filter(Boolean).join(' ')} />
+      {isTrace && <Callout text={TRACE_HINT} />}
       <CodeGaps {...libraries} />
     </>
   );

@@ -3,7 +3,7 @@ import type { TreeRow, TreeSort } from './inspect/dex/classRows';
 import { splitName } from './inspect/dex/javaNames';
 import type { Gap } from './inspect/part';
 import { formatSize } from './inspect/text';
-import { NoCode, UnindexedFiles, useIndexing, usePreferred } from './pieces/DexIndexing';
+import { NoCode, UnindexedFiles, useIndexing } from './pieces/DexIndexing';
 import { CodeFrame } from './pieces/DexLibraryFrame';
 import { DexMappingRow } from './pieces/DexMappingRow';
 import { DexTreeRow, measureOf } from './pieces/DexTreeRow';
@@ -33,7 +33,6 @@ export function DexPackages({ route, navigation }: ScreenProps<'DexPackages'>) {
   const files = usePackage().report.dexFiles.found;
   const indexing = useIndexing();
   const file = files.find(({ id }) => id === fileId);
-  usePreferred(file);
   const options = { file: file ?? null, sort, withReferenced };
   const rows = indexing.rowsAt(path, options);
 

@@ -1,5 +1,6 @@
 import { useState } from 'react';
-import { type Address, type Host, type Use, USES } from './inspect/strings/hosts';
+import { groupBy } from './inspect/lists';
+import { type Address, type Host, type Use } from './inspect/strings/hosts';
 import { type StringFacts, stringsOf } from './inspect/strings/stringFacts';
 import { formatCount } from './inspect/text';
 import { useIndexing } from './pieces/DexIndexing';
@@ -13,18 +14,13 @@ import { EmptyState } from './ui/EmptyState';
 import { Figures } from './ui/Figures';
 import { useBackStep } from './ui/Hooks';
 import { Row } from './ui/Row';
-import { RowList, section } from './ui/RowList';
+import { RowList, Section } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
 import { SearchField } from './ui/SearchField';
 import { describeReach, figuresOf, USE_NAMES } from './words/strings';
 
 const byUse = <T extends { use: Use }>(rows: T[]) =>
-  USES.flatMap((use) =>
-    section(
-      USE_NAMES[use],
-      rows.filter((row) => row.use === use),
-    ),
-  );
+  [...groupBy(rows, ({ use }) => use)].flatMap(([use, alike]) => [new Section(USE_NAMES[use]), ...alike]);
 
 function NoHosts({ facts }: { facts: StringFacts }) {
   if (!facts.indexing.complete)

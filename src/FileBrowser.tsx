@@ -6,7 +6,7 @@ import { type FileNode, folderAt, folderNames, folderRows, selectionState } from
 import { countOf, formatSize, sentence } from './inspect/text';
 import { extractor } from './Packages';
 import { FileBrowserRow } from './pieces/FileBrowserRow';
-import { clearTicks, listFiles, restoreTicks, ticksOf, toggleTicks } from './pieces/FileTicks';
+import { listFiles, ticksOf, toggleTicks, untick } from './pieces/FileTicks';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
 import { useJob } from './pieces/useJob';
 import { type ScreenProps, useStack } from './Routes';
@@ -15,13 +15,11 @@ import { ActionButton } from './ui/ActionButton';
 import { AppText } from './ui/AppText';
 import { Breadcrumb } from './ui/Breadcrumb';
 import { EmptyState } from './ui/EmptyState';
-import { useBackStep, useLive } from './ui/Hooks';
+import { useLive } from './ui/Hooks';
 import { IconAction } from './ui/IconAction';
-import { showNotice } from './ui/Notices';
 import { Progress } from './ui/Progress';
 import { RowList } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
-import { forgetTappedControl } from './ui/Taps';
 
 export function FileBrowser({ route: { params } }: ScreenProps<'FileBrowser'>) {
   const { opened } = usePackage();
@@ -52,14 +50,6 @@ function Folder({ path, files, folder }: { path: string; files: ZipEntry[]; fold
   const selected = isSelecting ? files.filter((_, i) => selection[i]) : [];
   const steps = ['Root', ...folderNames(path)].map((name) => name || '/');
   const isAll = selectionState(selection, folder) === 'checked';
-
-  function clear() {
-    clearTicks(opened);
-    showNotice('Selection cleared', { action: { label: 'Undo', onPress: () => restoreTicks(opened) } });
-    // Back now leaves the screen, which the second half of a double tap must not do.
-    forgetTappedControl();
-  }
-  useBackStep(isSelecting && path === '' ? clear : null);
 
   return (
     <PackageScreen
@@ -92,7 +82,7 @@ function Folder({ path, files, folder }: { path: string; files: ZipEntry[]; fold
       />
       {isSelecting && (
         <View style={[styles.bar, { paddingBottom: bottom + 8 }]}>
-          <IconAction icon="close" label="Clear selection" onPress={clear} />
+          <IconAction icon="close" label="Clear selection" onPress={() => untick(opened, selected)} />
           <View style={styles.count}>
             <AppText variant="title">{countOf(selected.length, 'file')} selected</AppText>
             <AppText variant="detail">{formatSize(bytesOf(selected))}</AppText>

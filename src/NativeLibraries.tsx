@@ -2,14 +2,12 @@ import { StyleSheet, View } from 'react-native';
 import { groupBy } from './inspect/lists';
 import type { PackageReport } from './inspect/model';
 import { isFailing, worstFirst } from './inspect/native/nativeLibs';
-import { readNdkVersions } from './inspect/native/ndkVersions';
 import { assessPageSize } from './inspect/native/pageSize';
 import type { NativeLib } from './inspect/native/types';
 import { gapsOf } from './inspect/part';
 import { baseName } from './inspect/text';
 import { describeUnchecked, MissingRows, NothingFound } from './pieces/PackageGaps';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
-import { useJob } from './pieces/useJob';
 import { AppText } from './ui/AppText';
 import { Callout } from './ui/Callout';
 import { copy } from './ui/Copying';
@@ -59,12 +57,8 @@ function Summary({ report, failing }: { report: PackageReport; failing: NativeLi
 }
 
 export function NativeLibraries() {
-  const { opened, report } = usePackage();
-  const { nativeLibs, partial, complete } = report;
-  const ndks = useJob(
-    'The NDK versions',
-    complete ? (job) => readNdkVersions(opened.archive(job), nativeLibs.found.filter(isFailing)) : null,
-  );
+  const { report } = usePackage();
+  const { nativeLibs, partial } = report;
   const sorted = [...nativeLibs.found].sort(worstFirst);
   const failing = sorted.filter(isFailing);
 
@@ -72,11 +66,7 @@ export function NativeLibraries() {
     copy('Failures', [
       pageSizeHeadline(report, failing),
       ...causesOf(failing, report).map(({ cause, remedy, flag }) => `${cause}. ${remedy} ${flag}`),
-      ...failing.map((lib) => [
-        lib.entry.path,
-        describeOutcome(lib, report) ?? '',
-        describeLibrary(lib, ndks?.value?.get(lib)),
-      ]),
+      ...failing.map((lib) => [lib.entry.path, describeOutcome(lib, report) ?? '', describeLibrary(lib)]),
     ]);
   const none = partial
     ? 'There are none in this part of the app.'
@@ -94,7 +84,7 @@ export function NativeLibraries() {
             title={baseName(lib.entry.path)}
             tone="accent"
             pills={[badgeOf(lib)]}
-            details={[describeOutcome(lib, report), describeLibrary(lib, ndks?.value?.get(lib))]}
+            details={[describeOutcome(lib, report), describeLibrary(lib)]}
           />
         )}
         empty={

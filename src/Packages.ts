@@ -5,7 +5,6 @@ import { Extractor } from './inspect/files/extraction';
 import type { OpenPackage } from './inspect/open/openPackage';
 import { PackageShelf } from './inspect/open/packageShelf';
 import { navigator, packageIdOf } from './Routes';
-import { withdrawOffer } from './ui/Notices';
 
 export const shelf = new PackageShelf(device);
 export const extractor = new Extractor();
@@ -25,6 +24,5 @@ export function releaseLeftPackages(state: NavigationState | undefined): void {
     if (ids.has(opened.id)) continue;
     onScreen.delete(opened);
     opened.release();
-    withdrawOffer();
   }
 }

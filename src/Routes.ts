@@ -5,7 +5,6 @@ import {
   type NativeStackScreenProps,
 } from '@react-navigation/native-stack';
 import type { TreeSort } from './inspect/dex/classRows';
-import type { OtherCode } from './inspect/libraries/libraryGroups';
 import type { Component } from './inspect/manifest/types';
 
 export interface OfPackage {
@@ -32,7 +31,6 @@ export type Routes = {
   DexLibraries: OfPackage;
   /** A library, a family or one of its parts. */
   DexLibrary: OfPackage & { name: string };
-  DexOtherCode: OfPackage & { which: OtherCode };
   /** With a host, the addresses on it. */
   DexStrings: OfPackage & { host?: string };
   DexDuplicates: OfPackage;

@@ -5,9 +5,8 @@ import { formatShare, nameSome, sentence } from './inspect/text';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
 import { useJob } from './pieces/useJob';
 import { Answer } from './ui/Answer';
-import { AppText } from './ui/AppText';
 import { Callout } from './ui/Callout';
-import { copy } from './ui/Copying';
+import { CopyRow } from './ui/CopyRow';
 import { useLive } from './ui/Hooks';
 import { Progress } from './ui/Progress';
 import { Row } from './ui/Row';
@@ -26,15 +25,6 @@ import {
 
 const THE_FILE = 'file';
 const FILE_HASH = 'SHA-256 of the file';
-
-/** A value that is too long for the row's first line. A hash is set in groups of four bytes, between which it breaks. */
-function CopyRow({ title, text, isHash }: { title: string; text: string; isHash?: boolean }) {
-  return (
-    <Row title={title} value="Copy" accessibilityHint="Copies the value" onPress={() => copy(title, text)}>
-      <AppText variant={isHash ? 'code' : 'detail'}>{isHash ? text.replace(/(\w\w:?){4}(?!$)/g, '$& ') : text}</AppText>
-    </Row>
-  );
-}
 
 function Certificate({ signer, title, isChecked }: { signer: Signer; title: string; isChecked: boolean }) {
   const apks = signer.apks.filter((path) => path !== null);

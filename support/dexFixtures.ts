@@ -1,4 +1,5 @@
-import { indexed, openInMemory } from './engine';
+import type { DexIndex } from '../src/inspect/dex/dexIndex';
+import { indexed, newJob, openInMemory } from './engine';
 import type { MemoryDevice } from './memoryDevice';
 import { writeApk } from './writers/apk';
 import { type DexSpec, writeDex } from './writers/dex';
@@ -24,6 +25,9 @@ export async function indexOf(files: Record<string, Uint8Array> | Uint8Array, de
   const index = opened.contents.getState().dexIndex();
   return { opened, index, view: await indexed(index) };
 }
+
+export const classIn = (index: DexIndex, dexName: string, file = index.files[0]) =>
+  index.classes.inDex({ dexName, defined: true, file }, newJob());
 
 /** A small shrunk app, and what its mapping file says. */
 export const shrunkDex = (mappingId: string) =>

@@ -50,7 +50,7 @@ export class MemoryDevice implements Device {
   pickPackage = async () => this.nextPick;
   pickMapping = this.pickPackage;
   pickFolder = async (): Promise<ChosenFolder | null> =>
-    this.folderPickCancelled ? null : { ...this.folderAt(''), uri: 'memory:folder', name: 'Out' };
+    this.folderPickCancelled ? null : { ...this.folderAt(''), name: 'Out' };
   pause = () => new Promise<void>((resolve) => setTimeout(resolve));
   newId = () => `id-${++this.ids}`;
 

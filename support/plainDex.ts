@@ -54,14 +54,13 @@ async function describeDexFile(index: DexIndex, file: DexFile, job: Job) {
   for (const { first, end } of tree.shards.filter((shard) => files[shard.file] === file)) {
     for (let record = first; record < end; record++) {
       if (!tree.isDefined(record)) continue;
-      classes.push(await index.classes.record(record).then(describe, (error) => ({ fault: causeOf(error) })));
+      classes.push(await index.classes.record(record, job).then(describe, (error) => ({ fault: causeOf(error) })));
     }
   }
   return {
     definedMethodCount: summary.definedMethods,
     definedFieldCount: summary.definedFields,
     compiler: summary.markers.value?.[0]?.tool ?? null,
-    checksumHolds: await index.checksumHolds(file, job),
     sections: summary.sections.value ?? null,
     classes,
   };

@@ -1,6 +1,6 @@
 import type { IndexView } from '../src/inspect/dex/indexView';
 import { librariesOf } from '../src/inspect/libraries/libraries';
-import { type LibraryGroup, prefixesIn } from '../src/inspect/libraries/libraryGroups';
+import type { LibraryGroup } from '../src/inspect/libraries/libraryGroups';
 import { hostsOf } from '../src/inspect/strings/hosts';
 
 const pathsOf = (rows: { path: string }[]) => rows.map(({ path }) => path).sort();
@@ -37,12 +37,12 @@ export function plainLibraries(view: IndexView) {
     artifacts: Object.fromEntries(versionFiles.map(({ id, version }) => [id, version.value ?? null])),
     libraries: singles.flatMap(plainLibrary),
     otherCode: {
-      own: { classes: own.classes, codeBytes: own.codeBytes, packages: pathsOf(prefixesIn(code, 'own')) },
+      own: { classes: own.classes, codeBytes: own.codeBytes, packages: pathsOf([...own.prefixes.values()]) },
       renamed: { classes: renamed.classes, codeBytes: renamed.codeBytes },
       unknown: {
         classes: unknown.classes,
         codeBytes: unknown.codeBytes,
-        packages: pathsOf(prefixesIn(code, 'unknown')),
+        packages: pathsOf(unknown.namespaces),
       },
     },
     hosts: hostsOf(view.addresses).map(({ name }) => name),

@@ -203,7 +203,7 @@ export function writeSamplePackage(): Uint8Array {
           path: `lib/${abi}/libterrain.so`,
           data: writeElf({ is64bit, align: is64bit ? 16384 : 4096, sizeBytes: 48_000 }),
         },
-        { path: `lib/${abi}/libcompass.so`, data: writeElf({ is64bit, align: 4096, sizeBytes: 21_000, ndk: 'r21e' }) },
+        { path: `lib/${abi}/libcompass.so`, data: writeElf({ is64bit, align: 4096, sizeBytes: 21_000 }) },
       ],
     }),
   });

@@ -67,7 +67,7 @@ function folderAt(directory: Directory): OutputFolder {
 export async function pickAndroidFolder(): Promise<ChosenFolder | null> {
   try {
     const directory = await Directory.pickDirectoryAsync();
-    return { ...folderAt(directory), uri: directory.uri, name: pathIn(directory.uri) };
+    return { ...folderAt(directory), name: pathIn(directory.uri) };
   } catch (error) {
     if ((error as { code?: string }).code === 'ERR_PICKER_CANCELLED') return null;
     throw error;

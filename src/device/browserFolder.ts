@@ -44,7 +44,7 @@ export async function pickBrowserFolder(): Promise<ChosenFolder | null> {
   if (!window.showDirectoryPicker) return downloadFolder();
   try {
     const directory = await window.showDirectoryPicker({ mode: 'readwrite' });
-    return { ...folderAt(directory), uri: `folder:${directory.name}`, name: directory.name };
+    return { ...folderAt(directory), name: directory.name };
   } catch (error) {
     if ((error as Error).name === 'AbortError') return null;
     throw error;

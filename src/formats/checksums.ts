@@ -1,7 +1,6 @@
 import { sha1 } from '@noble/hashes/legacy.js';
 import { sha256, sha384, sha512 } from '@noble/hashes/sha2.js';
 import type { CHash } from '@noble/hashes/utils.js';
-import { buf as adler32 } from 'adler-32';
 import { buf as crc32 } from 'crc-32';
 import { type ByteSource, forEachChunk, sizeOfAll } from './bytes';
 import type { Job, PlatformHash } from './job';
@@ -19,7 +18,6 @@ export const PLATFORM_HASHES: Record<PlatformHash, CHash> = {
   'SHA-512': sha512,
 };
 
-type Update = (bytes: Uint8Array, previous?: number) => number;
 type Take = (chunk: Uint8Array) => Promise<void>;
 
 function inPieces(source: ByteSource, job: Job, pieceBytes: number, add: (piece: Uint8Array) => void, take?: Take) {
@@ -32,16 +30,12 @@ function inPieces(source: ByteSource, job: Job, pieceBytes: number, add: (piece:
   });
 }
 
-async function checksum(update: Update, source: ByteSource, job: Job, take?: Take): Promise<number> {
-  let sum = update(new Uint8Array(0));
-  await inPieces(source, job, CHECKSUM_PIECE_BYTES, (piece) => (sum = update(piece, sum)), take);
+/** `take` sees each chunk on the way, so copying and checking need one pass. */
+export async function crc32Of(source: ByteSource, job: Job, take?: Take): Promise<number> {
+  let sum = 0;
+  await inPieces(source, job, CHECKSUM_PIECE_BYTES, (piece) => (sum = crc32(piece, sum)), take);
   return sum >>> 0;
 }
-
-/** `take` sees each chunk on the way, so copying and checking need one pass. */
-export const crc32Of = (source: ByteSource, job: Job, take?: Take) => checksum(crc32, source, job, take);
-
-export const adler32Of = (source: ByteSource, job: Job) => checksum(adler32, source, job);
 
 export async function hashInScript(hash: CHash, parts: ByteSource[], job: Job): Promise<Uint8Array> {
   const state = hash.create();

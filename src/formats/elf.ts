@@ -1,15 +1,11 @@
-import { type ByteSource, fromCodeUnits, readHead, readRange, uint64At, viewOf } from './bytes';
+import { type ByteSource, readHead, readRange, uint64At, viewOf } from './bytes';
 import { FormatError } from './errors';
 import { enforce } from './limits';
 
 export const PT_LOAD = 1;
-const PT_NOTE = 4;
 export const PT_GNU_RELRO = 0x6474e552;
 const MAGIC = 0x7f454c46;
 const WRITABLE = 2;
-const MAX_NOTE_BYTES = 4096;
-// The note's type, its owner's name and the API level come before the version.
-const NDK_NOTE = /\x01\0\0\0Android\0[^]{4}(r\d[\w.-]*)\0/;
 
 // Field offsets in the file header and in a program header.
 const ELF32 = {
@@ -83,16 +79,4 @@ export async function readElfHeaders(source: ByteSource): Promise<ElfHeaders> {
   }
   if (!segments.some((segment) => segment.type === PT_LOAD)) throw new FormatError('it has no LOAD segment');
   return { is64bit, segments };
-}
-
-/** Such as "r21e", from the note that the NDK links into every library. Null where there is none. */
-export async function readNdkVersion(source: ByteSource): Promise<string | null> {
-  const notes = (await readElfHeaders(source)).segments.filter(({ type }) => type === PT_NOTE);
-  for (const { fileOffset, start, end } of notes.sort((a, b) => a.fileOffset - b.fileOffset)) {
-    const version = NDK_NOTE.exec(
-      fromCodeUnits(await readRange(source, fileOffset, Math.min(end - start, MAX_NOTE_BYTES))),
-    );
-    if (version) return version[1];
-  }
-  return null;
 }

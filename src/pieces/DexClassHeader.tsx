@@ -12,7 +12,6 @@ import { describeDuplicate, describeReferenced, namespaceName } from '../words/d
 import { describeNotLoaded, placeOf } from '../words/dexFiles';
 import { UnindexedFiles, useIndexing } from './DexIndexing';
 import { useOwners } from './DexLibraryOwner';
-import { DexMappingIdRow } from './DexMappingIdRow';
 
 const UNSEEN_USES = 'Use through a subclass, reflection or native code is not listed.';
 
@@ -28,7 +27,7 @@ function Identity({ row, pills }: { row: ClassRow; pills: (PillSpec | false | un
         <AppText>{namespaceName(row.namespace)}</AppText>
         <View style={styles.pills}>{pills.map((pill) => pill && <Pill key={pill.text} {...pill} />)}</View>
       </View>
-      {owner && <Row opens icon="appstore" tone="accent" title={owner.label} onPress={owner.open} />}
+      {owner && <Row opens={!!owner.open} icon="appstore" tone="accent" title={owner.label} onPress={owner.open} />}
     </>
   );
 }
@@ -50,8 +49,7 @@ export function DexClassHeader({ row, contents }: { row: ClassRow; contents: Dex
     );
   }
   const duplicate = describeDuplicate(row);
-  const mappingId = mappingIdIn(contents.sourceFile);
-  const source = mappingId === null ? [{ label: 'Source file', value: contents.sourceFile || 'Not recorded' }] : [];
+  const source = mappingIdIn(contents.sourceFile) === null && contents.sourceFile;
   return (
     <View>
       <Identity
@@ -71,10 +69,9 @@ export function DexClassHeader({ row, contents }: { row: ClassRow; contents: Dex
           ...inDex,
           { label: 'DEX file', value: placeOf(row.file), long: row.file.apk !== null },
           { label: 'Code size', value: formatSize(row.codeBytes) },
-          ...source,
+          ...(source ? [{ label: 'Source file', value: source }] : []),
         ]}
       />
-      {mappingId !== null && <DexMappingIdRow id={mappingId} />}
     </View>
   );
 }

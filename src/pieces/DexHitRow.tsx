@@ -4,7 +4,6 @@ import type { Doubt } from '../inspect/dex/indexView';
 import { isPlatformClass, splitName } from '../inspect/dex/javaNames';
 import { useStack } from '../Routes';
 import { AppText } from '../ui/AppText';
-import { IconAction } from '../ui/IconAction';
 import { Row } from '../ui/Row';
 import { describeDuplicate, describeHit, describeOrigin, NOT_LOADED } from '../words/dex';
 import type { Owner } from './DexLibraryOwner';
@@ -36,7 +35,7 @@ export function DexHitRow({ hit, doubt, owner }: Props) {
   if (origin && isPlatformClass(className)) {
     return <AppText variant="detail" style={styles.quiet}>{`${title} · ${describeOrigin(origin)}`}</AppText>;
   }
-  const standsOut = origin ? owner?.isApp : row?.defined;
+  const standsOut = origin ? owner && !owner.open : row?.defined;
   return (
     <Row
       title={title}
@@ -50,7 +49,6 @@ export function DexHitRow({ hit, doubt, owner }: Props) {
         row?.defined && row.file.notLoaded && NOT_LOADED,
       ]}
       onPress={open ?? undefined}
-      control={owner && !origin && <IconAction icon="appstore" label={`Open ${owner.label}`} onPress={owner.open} />}
     />
   );
 }

@@ -3,7 +3,6 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { DexIndex } from '../inspect/dex/dexIndex';
 import type { IndexView } from '../inspect/dex/indexView';
-import type { DexFile } from '../inspect/dex/types';
 import { countOf, formatCount, nameSome } from '../inspect/text';
 import { Callout } from '../ui/Callout';
 import { useLive } from '../ui/Hooks';
@@ -22,12 +21,6 @@ export function useIndexing(): IndexView {
   const index = useDexIndex();
   useEffect(() => void index.start(), [index]);
   return useLive(index.view);
-}
-
-/** Has the file that a screen is about read early. */
-export function usePreferred(file: DexFile | undefined): void {
-  const index = useDexIndex();
-  useEffect(() => file && index.prefer(file), [index, file]);
 }
 
 /** Goes at the foot of a screen, so that nothing moves under the finger when it is done. */

@@ -7,8 +7,8 @@ import { usePackage } from './PackageScreen';
 export interface Owner {
   /** "This app", or a library with its version. */
   label: string;
-  isApp?: boolean;
-  open: () => void;
+  /** Absent for the app itself. */
+  open?: () => void;
 }
 
 /** Says whose a class is. Null for renamed and unknown code, and for a library that is not here. */
@@ -18,12 +18,7 @@ export function useOwners(): (className: string) => Owner | null {
   const { code, singles } = useLibraries();
   return (className) => {
     const owner = code.attribution.ownerOfClass(className);
-    if (owner === OWN)
-      return {
-        label: OTHER_CODE.own.name,
-        isApp: true,
-        open: () => navigation.push('DexOtherCode', { packageId, which: 'own' }),
-      };
+    if (owner === OWN) return { label: OTHER_CODE.own };
     const library = singles.find(({ name }) => name === owner?.name);
     if (!library) return null;
     const { name, versions } = library;

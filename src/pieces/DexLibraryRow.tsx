@@ -11,11 +11,10 @@ import {
   countWatched,
   describeCount,
   describeEvidence,
-  describeShare,
+  describeSize,
   describeVersions,
   hasNoCodeShown,
   kindName,
-  measuresOf,
   packedCode,
 } from '../words/libraries';
 import { useLibraries } from './DexLibraryFrame';
@@ -47,15 +46,15 @@ export function DexLibrariesRow() {
 export function LibraryRow(props: { group: LibraryGroup; libraries: Libraries; family?: LibraryGroup }) {
   const { group, libraries, family } = props;
   const navigation = useStack();
-  const { packageId, report } = usePackage();
+  const { packageId } = usePackage();
   const { name, kind, versions, parts, classes, isTrace } = group;
   const version = describeVersions(versions);
-  const { size, share, floor } = measuresOf(group, libraries, report.apkBytes) ?? {};
+  const size = describeSize(group, libraries);
   const partCount = parts.filter((part) => part.isTrace === isTrace).length;
   const facts = [
     kind !== family?.kind && kindName(kind),
     partCount > 0 && countOf(partCount, 'part'),
-    share ? describeShare(share, floor, 'package') : size && !floor && classes > 0 && countClasses(group),
+    size && libraries.isInSight && classes > 0 && countClasses(group),
     (!size || hasNoCodeShown(group)) && describeEvidence(group),
   ];
   return (
@@ -66,7 +65,7 @@ export function LibraryRow(props: { group: LibraryGroup; libraries: Libraries; f
         family ? name.slice(family.name.length + 1) : name,
         version && <AppText key="version" variant="detail">{`  ${version}`}</AppText>,
       ]}
-      value={size && floor ? `${size}+` : size}
+      value={size}
       details={[facts.filter(Boolean).join(' · ')]}
       onPress={() => navigation.push('DexLibrary', { packageId, name })}
     />

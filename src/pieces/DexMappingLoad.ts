@@ -17,15 +17,11 @@ type Load = { name: string; fraction: number; cancel: () => void; refusal?: unde
 /** By package: the mapping file that is being read, or why the last one was not used. */
 export const useMappingLoads = create<Partial<Record<string, Load>>>(() => ({}));
 
-/** A namespace, or a share of the code, is another under other names, so their screens leave the stack. */
+/** A namespace is another under other names, so its screen leaves the stack. */
 function dropStaleRoutes({ id }: OpenPackage): void {
   const state = navigator.getRootState();
   if (!state) return;
-  const routes = state.routes.filter((route) => {
-    const isOfNames =
-      route.name === 'DexOtherCode' || (route.name === 'DexPackages' && 'namespace' in Object(route.params));
-    return !isOfNames || packageIdOf(route) !== id;
-  });
+  const routes = state.routes.filter((route) => !('namespace' in Object(route.params)) || packageIdOf(route) !== id);
   if (routes.length < state.routes.length)
     navigator.dispatch(CommonActions.reset({ ...state, routes, index: routes.length - 1 }));
 }

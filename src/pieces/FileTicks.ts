@@ -3,15 +3,14 @@ import type { ZipEntry } from '../formats/zip/zipDirectory';
 import { type FileNode, type FileTree, type Selection, toggled } from '../inspect/files/fileTree';
 import type { OpenPackage } from '../inspect/open/openPackage';
 
-/** What the routes of one package's folders share. The tree is null until it is listed. Undo brings back `cleared`. */
-type Ticks = StoreApi<{ tree: FileTree | null; selection: Selection; cleared: Selection }>;
+/** What the routes of one package's folders share. The tree is null until it is listed. */
+type Ticks = StoreApi<{ tree: FileTree | null; selection: Selection }>;
 
-const NONE = new Uint8Array();
 const stores = new WeakMap<OpenPackage, Ticks>();
 
 /** They last as long as their package is open. */
 export function ticksOf(opened: OpenPackage): Ticks {
-  const ticks = stores.get(opened) ?? createStore(() => ({ tree: null, selection: NONE, cleared: NONE }));
+  const ticks = stores.get(opened) ?? createStore(() => ({ tree: null, selection: new Uint8Array() }));
   stores.set(opened, ticks);
   return ticks;
 }
@@ -26,15 +25,7 @@ export const toggleTicks = (opened: OpenPackage, node: FileNode): void =>
 
 export function untick(opened: OpenPackage, entries: ZipEntry[]): void {
   const dropped = new Set<number | undefined>(entries.map(({ index }) => index));
-  const ticks = ticksOf(opened);
-  const { tree, selection, cleared } = ticks.getState();
-  const without = (ticked: Selection) => ticked.map((tick, i) => (dropped.has(tree?.files[i].index) ? 0 : tick));
-  ticks.setState({ selection: without(selection), cleared: without(cleared) });
+  ticksOf(opened).setState(({ tree, selection }) => ({
+    selection: selection.map((tick, i) => (dropped.has(tree?.files[i].index) ? 0 : tick)),
+  }));
 }
-
-export const clearTicks = (opened: OpenPackage): void =>
-  ticksOf(opened).setState(({ selection }) => ({ selection: new Uint8Array(selection.length), cleared: selection }));
-
-/** Beside any that were made since. */
-export const restoreTicks = (opened: OpenPackage): void =>
-  ticksOf(opened).setState(({ selection, cleared }) => ({ selection: selection.map((tick, i) => tick | cleared[i]) }));

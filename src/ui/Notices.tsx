@@ -21,9 +21,6 @@ export function showNotice(text: string, more?: Pick<Notice, 'detail' | 'action'
   useNotice.setState({ notice: { number: ++shown, text, ...more } });
 }
 
-/** Takes away a notice that offers an action, for when what it would act on is gone. */
-export const withdrawOffer = () => useNotice.setState((now) => (now.notice?.action ? { notice: null } : now));
-
 export function NoticeBar() {
   const { notice } = useNotice();
   const ink = { color: useAppTheme().colors.inverseOnSurface };

@@ -44,7 +44,7 @@ export function describeOriginals({ originals = [] }: DexField | DexMethod): str
 
 export function describeOrigin({ file, line }: NonNullable<Hit['origin']>): string {
   const name = mappingIdIn(file) === null ? file : '';
-  return line === null ? name : name ? `${name}:${line}` : `line ${line}`;
+  return !line ? name : name ? `${name}:${line}` : `line ${line}`;
 }
 
 const REMARKS = {

@@ -3,7 +3,7 @@ import type { FoundLibrary } from '../inspect/libraries/findLibraries';
 import { type LibraryKind, WATCHED_KINDS } from '../inspect/libraries/kinds';
 import type { Libraries } from '../inspect/libraries/libraries';
 import type { LibraryGroup, OtherCode } from '../inspect/libraries/libraryGroups';
-import { type CopiedLine, countOf, formatCount, formatShare, formatSize } from '../inspect/text';
+import { type CopiedLine, countOf, formatCount, formatSize } from '../inspect/text';
 
 const KIND_NAMES: Record<LibraryKind, string> = {
   advertising: 'Advertising',
@@ -43,10 +43,10 @@ const KIND_NAMES: Record<LibraryKind, string> = {
 export const kindName = (kind: LibraryKind | null): string => (kind ? KIND_NAMES[kind] : 'Kind unknown');
 
 /** The code that is no library's. */
-export const OTHER_CODE: Record<OtherCode, { name: string; hint: string }> = {
-  own: { name: 'This app', hint: 'Under the app’s package name, or with the classes that start it.' },
-  renamed: { name: 'Renamed code', hint: 'Obfuscated names, which can be the app’s or any library’s.' },
-  unknown: { name: 'Unknown code', hint: 'Readable names of no listed library. Some may be the app’s own.' },
+export const OTHER_CODE: Record<OtherCode, string> = {
+  own: 'This app',
+  renamed: 'Renamed code',
+  unknown: 'Unknown code',
 };
 
 export const otherCodeOf = ({ code }: Libraries): OtherCode[] =>
@@ -62,31 +62,13 @@ export function describeVersions(versions: string[]): string | null {
 
 export const countClasses = ({ classes }: Amounts): string => countOf(classes, 'class', 'classes');
 
-/** Null under a hundredth. A floor is not rounded up. */
-function shareOf(part: number, whole: number, isFloor: boolean): string | null {
-  const percent = Math.floor((100 * part) / whole);
-  return percent >= 1 ? (isFloor ? `${percent}%` : formatShare(part, whole)) : null;
-}
-
-/** Some of the app's own code can be out of sight too. */
-export function measuresOfOther(which: OtherCode, libraries: Libraries) {
-  const { code, isInSight } = libraries;
-  const floor = which === 'own' && !isInSight ? 'at least' : null;
-  const share = shareOf(code[which].codeBytes, code.total.codeBytes, floor !== null);
-  return { size: packedCode(code[which], libraries), share, floor };
-}
-
-export const describeShare = (share: string, floor: string | null | undefined, whole: string): string =>
-  `${floor ? `${floor} ` : ''}${share} of the ${whole}`;
-
 // Of a library whose code is renamed, less than this is a class or two that kept their names.
 const TELLING_BYTES = 1024;
 
-/** Where part of a library may be out of sight, these are floors. Null where one would say nothing. */
-export function measuresOf({ packedBytes, isTrace }: LibraryGroup, { isInSight }: Libraries, packageBytes: number) {
-  if (isTrace || packedBytes < (isInSight ? 1 : TELLING_BYTES)) return null;
-  const share = shareOf(packedBytes, packageBytes, !isInSight);
-  return { size: formatSize(packedBytes), share, floor: isInSight ? null : 'at least' };
+/** A floor, where part of a library may be out of sight. Undefined where that would say nothing. */
+export function describeSize({ packedBytes, isTrace }: LibraryGroup, { isInSight }: Libraries): string | undefined {
+  if (isTrace || packedBytes < (isInSight ? 1 : TELLING_BYTES)) return undefined;
+  return formatSize(packedBytes) + (isInSight ? '' : '+');
 }
 
 export const packedCode = ({ codeBytes }: Amounts, { packing }: Libraries): string =>
@@ -145,7 +127,7 @@ export function libraryListing(libraries: Libraries): CopiedLine[] {
     ['Name', 'Version', 'Kind', 'Classes', 'Packed size'],
     ...[...groups, ...traces].flatMap((group) => [group, ...group.parts].map(row)),
     ...otherCodeOf(libraries).map((which) => [
-      OTHER_CODE[which].name,
+      OTHER_CODE[which],
       '',
       '',
       String(code[which].classes),

@@ -4,7 +4,6 @@ import { missingFromCurrentAbi } from '../inspect/native/abiGaps';
 import { is64bitAbi, PAGE_BYTES, unpacksLibraries } from '../inspect/native/nativeLibs';
 import { assessPageSize } from '../inspect/native/pageSize';
 import type { NativeLib, PageSizeTest, PageSizeVerdict } from '../inspect/native/types';
-import type { Part } from '../inspect/part';
 import { baseName, formatCount, formatSize, nameSome, sentence } from '../inspect/text';
 import type { Figure } from '../ui/Figures';
 import type { PillSpec } from '../ui/Pill';
@@ -116,7 +115,7 @@ export function describeOutcome({ verdict, tests, elf, entry }: NativeLib, { det
 }
 
 /** Its size, its alignment, the result of each test where it does not pass, and where it came from. */
-export function describeLibrary(lib: NativeLib, ndk: Part<string | null> | undefined): string {
+export function describeLibrary(lib: NativeLib): string {
   const { entry, verdict, apk, tests, elf } = lib;
   const owner = verdict !== 'not_aligned' && libraryOfNativeFile(entry.path);
   const isOnlyClaimed =
@@ -131,7 +130,6 @@ export function describeLibrary(lib: NativeLib, ndk: Part<string | null> | undef
     result('Fails', false),
     result('Passes', true),
     owner && `Probably from ${owner}`,
-    ndk && (ndk.value === null ? 'NDK not recorded' : `NDK ${describePart(ndk)}`),
     apk && `In ${apk.path}`,
   ];
   return facts.filter(Boolean).join(' · ');

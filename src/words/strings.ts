@@ -1,5 +1,4 @@
 import { inSmallLetters } from '../formats/dex/dexStrings';
-import { sumOf } from '../inspect/lists';
 import type { Use } from '../inspect/strings/hosts';
 import type { StringFacts } from '../inspect/strings/stringFacts';
 import { formatCount, nameSome } from '../inspect/text';
@@ -32,13 +31,6 @@ const endpointsOf = ({ hosts }: StringFacts) => hosts.filter(({ use }) => use ==
 export const figuresOf = (facts: StringFacts): Figure[] => [
   { label: 'Hosts', value: floored(facts.hosts.length, facts) },
   { label: 'Endpoints', value: floored(endpointsOf(facts).length, facts) },
-  {
-    label: 'Addresses',
-    value: floored(
-      sumOf(facts.hosts, ({ addresses }) => addresses.length),
-      facts,
-    ),
-  },
 ];
 
 export function describeHosts(facts: StringFacts): string {

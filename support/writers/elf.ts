@@ -1,4 +1,4 @@
-import { ByteWriter, utf8 } from './byteWriter';
+import { ByteWriter } from './byteWriter';
 
 type Range = [start: number, end: number];
 
@@ -10,8 +10,6 @@ export interface ElfOptions {
   /** How far each writable segment's offset in the file is below its address. */
   shift?: number;
   sizeBytes?: number;
-  /** The NDK's version, in a note at the file's end. */
-  ndk?: string;
 }
 
 /** Program headers and nothing to run. */
@@ -22,21 +20,11 @@ export function writeElf({
   relro,
   shift = 0,
   sizeBytes = 0,
-  ndk,
 }: ElfOptions = {}) {
-  const note = new ByteWriter();
-  if (ndk)
-    note
-      .u32(8, 132, 1)
-      .raw(utf8('Android\0'))
-      .u32(21)
-      .raw(utf8(ndk.padEnd(128, '\0')));
-  const noteOffset = ndk ? Math.max(sizeBytes, 1024) : sizeBytes;
   const segments = [
     { type: 1, flags: 5, range: [0, 0x800], align },
     ...writable.map((range) => ({ type: 1, flags: 6, range, align })),
     ...(relro ? [{ type: 0x6474e552, flags: 4, range: relro, align: 1 }] : []),
-    ...(ndk ? [{ type: 4, flags: 4, range: [0, note.length], align: 4 }] : []),
   ];
   const out = new ByteWriter().u8(0x7f, 0x45, 0x4c, 0x46, is64bit ? 2 : 1, 1, 1).zeros(9);
   const words = (...values: number[]) => (is64bit ? out.u64(...values) : out.u32(...values));
@@ -47,18 +35,7 @@ export function writeElf({
   for (const { type, flags, range, align: segmentAlign } of segments) {
     const [start, end] = range;
     out.u32(...(is64bit ? [type, flags] : [type]));
-    words(
-      type === 4 ? noteOffset : Math.max(0, start - shift),
-      start,
-      start,
-      0,
-      end - start,
-      ...(is64bit ? [] : [flags]),
-      segmentAlign,
-    );
+    words(Math.max(0, start - shift), start, start, 0, end - start, ...(is64bit ? [] : [flags]), segmentAlign);
   }
-  return out
-    .zeros(Math.max(0, noteOffset - out.length))
-    .raw(note.bytes())
-    .bytes();
+  return out.zeros(Math.max(0, sizeBytes - out.length)).bytes();
 }

@@ -2,7 +2,7 @@ import { writeElf } from '../../support/writers/elf';
 import { clipboardOf, expect, signed, test } from './fixtures';
 
 test('the headline names what to update, each remedy is given once, and all is copied', async ({ app, page }) => {
-  const relro = writeElf({ writable: [[0x8000, 0xc000]], relro: [0x9000, 0xc000], ndk: 'r21e' });
+  const relro = writeElf({ writable: [[0x8000, 0xc000]], relro: [0x9000, 0xc000] });
   const files = ['arm64-v8a', 'x86_64'].flatMap((abi) => [
     { path: `lib/${abi}/libconscrypt_jni.so`, data: relro },
     { path: `lib/${abi}/libfine.so`, data: writeElf() },
@@ -10,7 +10,7 @@ test('the headline names what to update, each remedy is given once, and all is c
   await app.open(signed({ files }));
   await app.tap('16KB, Not aligned, 1 of 2 fails');
   await expect(app.text('Update Conscrypt.')).toBeVisible();
-  await expect(app.text(/Probably from Conscrypt · NDK r21e/)).toHaveCount(2);
+  await expect(app.text(/Probably from Conscrypt/)).toHaveCount(2);
   await expect(app.text('RELRO shares a 16 KB page with writable data.')).toHaveCount(2);
   await expect(app.text(/common-page-size/)).toHaveCount(1);
   await app.tap('Copy failures');

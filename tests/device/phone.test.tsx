@@ -43,9 +43,7 @@ let exitApp: jest.SpyInstance;
 /** Starts the app as a new process would, with none of its modules loaded. */
 async function startApp() {
   stopApp?.();
-  const now = Date.now();
   jest.clearAllTimers();
-  jest.setSystemTime(now);
   jest.resetModules();
   const { createElement } = jest.requireActual('react');
   const { render, cleanup } = jest.requireActual('@testing-library/react-native/pure');
@@ -121,7 +119,7 @@ test('a start sweeps the copies that are over a day old, and no others', async (
     [23, 1],
     [2, 0],
   ]) {
-    jest.setSystemTime(Date.now() + hours * 3600_000);
+    disk.nodes.get(inCache()[0])!.madeAt! -= hours * 3600_000;
     await startApp();
     expect(inCache()).toHaveLength(copies);
   }
@@ -287,7 +285,7 @@ describe('Back', () => {
     user.doesNotSee('DEX Files');
   });
 
-  test('closes the sheet and lets the job run, goes up, clears the ticks, and leaves the package', async () => {
+  test('closes the sheet and lets the job run, goes up, and leaves the package', async () => {
     await pick();
     const listing = gate();
     disk.thread = listing.passed;
@@ -295,7 +293,6 @@ describe('Back', () => {
     for (const signs of [
       ['a.bin', /^0 B of .* File 1 of 2 · a.bin$/],
       ['AndroidManifest.xml', /^2 files selected/],
-      ['Selection cleared'],
       ['Version code'],
       ['Open package'],
     ]) {

@@ -1,23 +1,13 @@
-import {
-  existsSync,
-  mkdirSync,
-  mkdtempSync,
-  readdirSync,
-  readFileSync,
-  rmSync,
-  statSync,
-  writeFileSync,
-} from 'node:fs';
+import { existsSync, mkdirSync, mkdtempSync, readdirSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { deflateRawSync } from 'node:zlib';
 import { AppState } from 'react-native';
 import { androidCache } from '../../src/device/androidCache';
 import { androidUnzip } from '../../src/device/androidUnzip';
-import { sourceOf } from '../../src/formats/bytes';
 import { Cancelled } from '../../src/formats/errors';
 import { MB } from '../../src/formats/limits';
-import { apkOf, dexOf, indexOf } from '../../support/dexFixtures';
+import { apkOf, classIn, dexOf, indexOf } from '../../support/dexFixtures';
 import { newJob, openInMemory } from '../../support/engine';
 import { MemoryDevice } from '../../support/memoryDevice';
 import { Paths as place } from '../../support/realFileSystem';
@@ -66,7 +56,7 @@ test.each([
   const { opened, index, view } = await indexOf(bytes, phone());
   expect(library.outcomes).toEqual(['done', 'done']);
   expect(view.totalsAt(null).classes).toEqual({ value: 2001 });
-  expect((await index.classes.definition('b.Class6', view.files[1])).methods).toHaveLength(7);
+  expect((await classIn(index, 'b.Class6', view.files[1])).methods).toHaveLength(7);
   expect(cached().map((name) => statSync(inCache(name)).size)).toEqual([
     bytes.length,
     ...Object.values(FILES).map(({ length }) => length),

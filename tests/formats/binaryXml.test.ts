@@ -1,13 +1,15 @@
 import * as fc from 'fast-check';
 import { androidAttribute } from '../../src/formats/resources/androidAttributes';
 import { nameAttributeValue } from '../../src/formats/resources/attributeValueNames';
-import { parseBinaryXml, type XmlElement } from '../../src/formats/resources/binaryXml';
+import { readBinaryXml, type XmlElement } from '../../src/formats/resources/binaryXml';
 import { formatValue } from '../../src/formats/resources/resourceValue';
-import { patched } from '../../support/engine';
+import { newJob, patched } from '../../support/engine';
 import { type Element, element, writeBinaryXml } from '../../support/writers/binaryXml';
 import { ByteWriter, utf8 } from '../../support/writers/byteWriter';
 import { chunk, PoolWriter } from '../../support/writers/resources';
 
+const parse = (bytes: Uint8Array) => readBinaryXml(bytes, newJob());
+const rootOf = async (bytes: Uint8Array) => (await parse(bytes)).root;
 const read = ({ name, attributes, children }: XmlElement): unknown => [
   name,
   attributes.map((a) => [a.name, formatValue(a)]),
@@ -28,30 +30,30 @@ test('reads back whatever was written, with either kind of pool', () => {
       children: fc.oneof({ maxDepth: 3 }, fc.constant([]), fc.array(tie('tree'), { maxLength: 3 })),
     }),
   }));
-  fc.assert(
-    fc.property(tree, fc.boolean(), fc.constantFrom(20, 24), (root, asUtf8, attributeBytes) => {
-      expect(read(parseBinaryXml(writeBinaryXml(root, { utf8: asUtf8, attributeBytes })).root)).toEqual(written(root));
+  return fc.assert(
+    fc.asyncProperty(tree, fc.boolean(), fc.constantFrom(20, 24), async (root, asUtf8, attributeBytes) => {
+      expect(read(await rootOf(writeBinaryXml(root, { utf8: asUtf8, attributeBytes })))).toEqual(written(root));
     }),
     { seed: 3, numRuns: 80 },
   );
 });
 
-test('reads a UTF-16 string whose length takes two words', () => {
+test('reads a UTF-16 string whose length takes two words', async () => {
   const label = 'é'.repeat(70_000);
-  expect(parseBinaryXml(writeBinaryXml(element('a', { label }))).root.attributes[0].text).toBe(label);
+  expect((await rootOf(writeBinaryXml(element('a', { label })))).attributes[0].text).toBe(label);
 });
 
-test('finds attributes by id when their names are blank, and is not misled by a decoy name', () => {
-  const { root } = parseBinaryXml(
+test('finds attributes by id when their names are blank, and is not misled by a decoy name', async () => {
+  const { root } = await parse(
     writeBinaryXml(element('a', { ':label': 'decoy', label: 'true' }), { blankNames: true }),
   );
   expect(androidAttribute(root, 'label')?.text).toBe('true');
 });
 
-test('puts up with a false outer type and a false string count', () => {
+test('puts up with a false outer type and a false string count', async () => {
   const bytes = patched(writeBinaryXml(element('manifest')), 16, 0x7fffffff);
   bytes[0] = 0;
-  expect(parseBinaryXml(bytes).root.name).toBe('manifest');
+  expect((await rootOf(bytes)).name).toBe('manifest');
 });
 
 const nested = (depth: number): Element => element('a', {}, ...(depth > 1 ? [nested(depth - 1)] : []));
@@ -78,33 +80,31 @@ describe('reads as Android does', () => {
     ],
     ['with junk after the root', fileOf(body.subarray(0, -END_TAG_BYTES), Buffer.alloc(40, 0xee))],
     ['with a second root', fileOf(body, body.subarray(-6 * END_TAG_BYTES))],
-  ])('%s', (_, bytes) => {
-    expect(parseBinaryXml(bytes)).toMatchObject({ root: parseBinaryXml(sound).root, damage: null });
+  ])('%s', async (_, bytes) => {
+    expect(await parse(bytes)).toMatchObject({ root: await rootOf(sound), damage: null });
   });
 
-  test('without its closing tags, though more may have followed', () => {
-    expect(parseBinaryXml(fileOf(body.subarray(0, -3 * END_TAG_BYTES)))).toMatchObject({
-      root: parseBinaryXml(sound).root,
+  test('without its closing tags, though more may have followed', async () => {
+    expect(await parse(fileOf(body.subarray(0, -3 * END_TAG_BYTES)))).toMatchObject({
+      root: await rootOf(sound),
       damage: 'it stops inside <a>',
     });
   });
 
-  test('zeros in place of its closing tags fail it', () => {
-    expect(() => parseBinaryXml(sound.slice().fill(0, -3 * END_TAG_BYTES))).toThrow('impossible size');
+  test('zeros in place of its closing tags fail it', async () => {
+    await expect(parse(sound.slice().fill(0, -3 * END_TAG_BYTES))).rejects.toThrow('impossible size');
   });
 
-  test('a bad string spoils only the value that uses it', () => {
+  test('a bad string spoils only the value that uses it', async () => {
     const bytes = Buffer.from(sound);
     bytes.writeUInt16LE(0x7fff, bytes.indexOf('last', 0, 'utf16le') - 2);
-    const { root } = parseBinaryXml(bytes);
+    const { root } = await parse(bytes);
     expect([root.attributes[0].text, root.children[0].attributes[0].text]).toEqual(['real', null]);
   });
 
-  test.each([true, 'surrogates', false] as const)('keeps emoji and a leading U+FEFF (UTF-8: %s)', (asUtf8) => {
+  test.each([true, 'surrogates', false] as const)('keeps emoji and a leading U+FEFF (UTF-8: %s)', async (asUtf8) => {
     const label = '\ufeffNotes 📝 é类';
-    expect(parseBinaryXml(writeBinaryXml(element('a', { label }), { utf8: asUtf8 })).root.attributes[0].text).toBe(
-      label,
-    );
+    expect((await rootOf(writeBinaryXml(element('a', { label }), { utf8: asUtf8 }))).attributes[0].text).toBe(label);
   });
 });
 
@@ -125,8 +125,8 @@ test.each([
   ['impossible size', patched(small, 12, 4)],
   ['limit of 256 nested XML elements', writeBinaryXml(nested(257))],
   ['characters read from a string pool', writeBinaryXml(element('a', {}, ...repeated))],
-])('says "%s"', (cause, bytes) => {
-  expect(() => parseBinaryXml(bytes)).toThrow(cause);
+])('says "%s"', async (cause, bytes) => {
+  await expect(parse(bytes)).rejects.toThrow(cause);
 });
 
 test.each([

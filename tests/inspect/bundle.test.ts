@@ -58,7 +58,7 @@ test.each([true, false])('covers the base and its splits, whatever their file na
 
   const index = opened.contents.getState().dexIndex()!;
   await indexed(index);
-  expect((await index.classes.record(index.tree.definitionsOf('a.Maps')[0])).descriptor).toBe('La/Maps;');
+  expect((await index.classes.record(index.tree.definitionsOf('a.Maps')[0], newJob())).descriptor).toBe('La/Maps;');
 });
 
 test.each([true, false])('gives the artifacts that the base and splits record (stored: %s)', async (stored) => {

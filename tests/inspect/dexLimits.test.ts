@@ -86,7 +86,6 @@ test('a deflated APK takes one pass for its index in any order of entries, with 
   source.bytesRead = 0;
   const job = newJob();
   const index = new DexIndex(report, IN_MEMORY, async () => new ZipArchive(source, directory, job));
-  index.prefer(index.files[0]);
   const offBy: number[] = [];
   index.progress.subscribe((fraction) => offBy.push(Math.abs(fraction - inflatedBytes() / apk.length)));
   const advance = jest.spyOn(Job.prototype, 'advance');

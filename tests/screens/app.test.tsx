@@ -19,7 +19,7 @@ test('every screen of the sample is drawn, and leaving it empties the cache', as
     [[/^Manifest components,/, 'XML'], /android:versionCode/],
     [[/^Manifest components,/, /MainActivity/, /Open its class/], 'public final class'],
     [[/^16KB,/], /max-page-size/],
-    [[/^DEX files,/, /^classes2.dex/], 'Holds'],
+    [[/^DEX files,/, /^classes2.dex/], 'Against the limit'],
     [[/^DEX files,/, 'Search classes'], 'Find a class'],
     [[/^Included files,/, /Expansion data/], 'Choose folder'],
     [[/^Files,/], 'manifest.json'],

@@ -91,7 +91,7 @@ test('with the sheet closed, a job shows on every screen, and a new job replaces
 
   device.written.clear();
   await slowFolder(2000);
-  await tap('Extract', 'Choose folder', 'Close', 'Back', 'Back', 'Back');
+  await tap('Extract', 'Choose folder', 'Close', 'Back', 'Back');
   sees('Open package');
   sees('0 B of 6 B · b.txt');
   await wait(60_000);
@@ -117,16 +117,6 @@ test('no job can be asked for while one runs, and the next writes only what was 
   await wait(60_000);
   await tap('Extract', 'Choose folder');
   expect([...device.written.keys()]).toEqual(['assets/', 'assets/a.txt', 'assets/b.txt', 'AndroidManifest.xml']);
-});
-
-test('Undo does not tick the files that a job has written since', async () => {
-  await slowFolder(2000);
-  await extractAssets();
-  await tap('Close', 'Select AndroidManifest.xml', 'Clear selection');
-  await wait(6000);
-  sees('2 files extracted');
-  await tap('Undo');
-  sees('1 file selected');
 });
 
 test('a failed job is over, and what it did not write keeps its ticks', async () => {

@@ -18,19 +18,14 @@ test('the breadcrumb goes up to any folder, with the ticks kept, and Back goes o
   sees('1 file selected');
 });
 
-test('Undo keeps the ticks made since', async () => {
-  await open();
-  await tap(/^Files,/, 'Select assets', 'Clear selection', 'Select AndroidManifest.xml', 'Undo');
-  sees('3 files selected');
-});
-
-test('Undo outlasts a second press of the Back key', async () => {
+test('ticks outlast the Back key, until they are cleared', async () => {
   await open();
   await tap(/^Files,/, 'Select assets');
   await pressBackKey();
-  await pressBackKey();
-  await tap('Undo', /^Files,/);
+  await tap(/^Files,/);
   sees('2 files selected');
+  await tap('Clear selection');
+  doesNotSee(/selected/);
 });
 
 test('a folder with no files has no checkbox', async () => {
@@ -38,12 +33,4 @@ test('a folder with no files has no checkbox', async () => {
   await tap(/^Files,/);
   sees('No files');
   expect(screen.queryByRole('checkbox', { name: 'Select hollow' })).toBeNull();
-});
-
-test('Undo is withdrawn when its package closes', async () => {
-  await open();
-  await tap(/^Files,/, 'Select assets', 'Clear selection', 'Back');
-  sees('Selection cleared');
-  await tap('Back');
-  doesNotSee('Selection cleared');
 });

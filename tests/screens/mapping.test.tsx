@@ -36,7 +36,7 @@ test('a mapping’s copy is in the cache only while it is used', async () => {
 test('a mapping that does not fit says so', async () => {
   device.cacheCapacity = 1;
   await pickMapping(MAPPING);
-  sees(/not enough storage/);
+  sees(/^mapping.txt was not used. Not enough storage/);
 });
 
 test('a mapping that is cancelled while it is copied is never used', async () => {

@@ -75,25 +75,11 @@ export class DexStrings {
     return ranges.map(({ low, high }) => [low, high]);
   }
 
-  /** For each of some sorted ASCII starts, the first two strings that have it. Each bisection narrows the others'. */
-  startingWith<T extends { start: number[] }>(ids: Uint32Array, wanted: T[], longest: number): [T, string][] {
-    const found: [T, string][] = [];
-    const count = ids.length;
-    const bisect = (from: number, to: number, low: number, high: number) => {
-      if (from === to || low === count) return;
-      // With one string left, a start can fit only if the last of them has its first letter.
-      if (low === high && this.compare(ids[low], [wanted[to - 1].start[0]]) !== 0) return;
-      const middle = (from + to) >>> 1;
-      const { start } = wanted[middle];
-      const first = this.firstFrom(ids, start, low, high);
-      // The bare start, to which the code adds a number, can come before a string that has the number.
-      for (let id = first; id < first + 2 && id < count && this.compare(ids[id], start) === 0; id++)
-        found.push([wanted[middle], this.at(ids[id], longest)]);
-      bisect(from, middle, low, first);
-      bisect(middle + 1, to, first, high);
-    };
-    bisect(0, wanted.length, 0, count);
-    return found;
+  /** The first two strings that have an ASCII start. The bare start can come before one that goes on. */
+  startingWith(ids: Uint32Array, start: number[], longest: number): string[] {
+    const first = this.firstFrom(ids, start, 0, ids.length);
+    const offsets = Array.from(ids.subarray(first, first + 2)).filter((offset) => this.compare(offset, start) === 0);
+    return offsets.map((offset) => this.at(offset, longest));
   }
 
   /** For strings that lie in order, the stretches of those that have none of some sorted ASCII starts. */

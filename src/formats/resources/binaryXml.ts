@@ -47,8 +47,8 @@ export interface XmlDocument {
   damage: string | null;
 }
 
-/** Each call reads some more, and the last one gives the document. */
-function stepsOf(bytes: Uint8Array): () => XmlDocument | null {
+/** Reads as much as Android does: up to the end of the root element, or of the file. Throws where it fails. */
+export async function readBinaryXml(bytes: Uint8Array, job: Job): Promise<XmlDocument> {
   const view = viewOf(bytes);
   // The outer type should be 3, but Android does not look at it.
   if (bytes.length < CHUNK_HEADER_BYTES || view.getUint16(2, true) >= 0x100) {
@@ -134,39 +134,17 @@ function stepsOf(bytes: Uint8Array): () => XmlDocument | null {
   }
 
   const file = chunkAt(view, 0, bytes.length);
-  let next = file.body;
-  let steps = 0;
-  return () => {
-    for (let left = CHUNKS_PER_STEP; next + CHUNK_HEADER_BYTES <= file.end && (!root || open.length > 0); left--) {
-      if (left === 0) {
-        enforce('chunks', ++steps * CHUNKS_PER_STEP + 1);
-        return null;
-      }
-      const chunk = chunkAt(view, next, file.end);
-      visit(chunk);
-      next = chunk.end;
-    }
-    if (!pool) throw new FormatError('it has no string pool');
-    if (!root) throw new FormatError('it has no elements');
-    if (open.length > 0) damage ??= `it stops inside <${open[open.length - 1].name}>`;
-    return { root, prefixes, damage };
-  };
-}
-
-/** Reads as much as Android does: up to the end of the root element, or of the file. Throws where it fails. */
-export function parseBinaryXml(bytes: Uint8Array): XmlDocument {
-  for (const step = stepsOf(bytes); ;) {
-    const document = step();
-    if (document) return document;
+  for (let next = file.body, count = 1; next + CHUNK_HEADER_BYTES <= file.end && (!root || open.length > 0); count++) {
+    if (count % CHUNKS_PER_STEP === 0) await job.checkpoint();
+    enforce('chunks', count);
+    const chunk = chunkAt(view, next, file.end);
+    visit(chunk);
+    next = chunk.end;
   }
-}
-
-/** The same, for a file that may be large. */
-export async function readBinaryXml(bytes: Uint8Array, job: Job): Promise<XmlDocument> {
-  for (const step = stepsOf(bytes); ; await job.checkpoint()) {
-    const document = step();
-    if (document) return document;
-  }
+  if (!pool) throw new FormatError('it has no string pool');
+  if (!root) throw new FormatError('it has no elements');
+  if (open.length > 0) damage ??= `it stops inside <${open[open.length - 1].name}>`;
+  return { root, prefixes, damage };
 }
 
 export const childrenNamed = (element: XmlElement | undefined, name: string): XmlElement[] =>

@@ -1,9 +1,9 @@
-import type { ByteSource } from '../../formats/bytes';
+import { type ByteSource, readWhole } from '../../formats/bytes';
 import { type DexClass, readDexClass, readReferencedClass } from '../../formats/dex/dexClass';
 import { findMemberNames, type MemberName } from '../../formats/dex/dexMemberNames';
 import { DexStrings } from '../../formats/dex/dexStrings';
 import type { StringExtent } from '../../formats/dex/dexStringsExtent';
-import { PagedBytes } from '../../formats/dex/pagedBytes';
+import { DexTables } from '../../formats/dex/dexTables';
 import { FormatError } from '../../formats/errors';
 import type { Job } from '../../formats/job';
 import { onceEach } from '../lists';
@@ -26,7 +26,7 @@ export type ClassAddress = Pick<ClassRow, 'dexName' | 'defined' | 'file'>;
 
 /** Reads single classes from the indexed files, by the names that they have there. */
 export class ClassReader {
-  private lastRead: { file: DexFile; pages: PagedBytes } | undefined;
+  private lastRead: { file: number; bytes: Uint8Array } | undefined;
 
   constructor(
     readonly tree: ClassTree,
@@ -41,21 +41,14 @@ export class ClassReader {
     return this.mapping ? originalClass(this.mapping, found, job) : found;
   }
 
-  inDex({ dexName, defined, file }: ClassAddress, job: Job): Promise<DexClass> {
-    return defined ? this.definition(dexName, file) : this.references(dexName, job);
-  }
-
-  /** The definition that a file has of a class. */
-  async definition(className: string, file: DexFile): Promise<DexClass> {
+  async inDex({ dexName, defined, file }: ClassAddress, job: Job): Promise<DexClass> {
     const { tree, files } = this;
-    const record = tree.definitionsOf(className).find((each) => files[tree.runOf(each).shard.file] === file);
-    if (record === undefined) throw new FormatError('its file does not define it');
-    return this.record(record);
+    const record = tree.definitionsOf(dexName).find((each) => files[tree.runOf(each).shard.file] === file);
+    return defined && record !== undefined ? this.record(record, job) : this.references(dexName, job);
   }
 
-  async record(record: number): Promise<DexClass> {
-    const { file, header } = this.tree.runOf(record).shard;
-    return readDexClass(this.pagesOf(file), header, this.tree.columns.classDefs[record]);
+  async record(record: number, job: Job): Promise<DexClass> {
+    return readDexClass(await this.tablesOf(this.tree.runOf(record).shard, job), this.tree.columns.classDefs[record]);
   }
 
   stringsOf(file: DexFile, job: Job): Promise<DexStrings> {
@@ -72,9 +65,8 @@ export class ClassReader {
     const { tree } = this;
     const ofFiles: DexClass[] = [];
     for (const record of tree.recordsNamed(className)) {
-      const { file, header, first } = tree.runOf(record).shard;
-      ofFiles.push(await readReferencedClass(this.pagesOf(file), header, record - first));
-      await job.checkpoint();
+      const { shard } = tree.runOf(record);
+      ofFiles.push(readReferencedClass(await this.tablesOf(shard, job), record - shard.first));
     }
     if (ofFiles.length === 0) throw new FormatError('no file names it');
     const merged = <T extends { name: string }>(members: T[]) =>
@@ -86,10 +78,9 @@ export class ClassReader {
     };
   }
 
-  private pagesOf(position: number): PagedBytes {
-    const file = this.files[position];
-    if (this.lastRead?.file !== file)
-      this.lastRead = { file, pages: new PagedBytes(valueOf(this.keptOf(file).source)) };
-    return this.lastRead.pages;
+  private async tablesOf({ file, header }: Shard, job: Job): Promise<DexTables> {
+    const source = valueOf(this.keptOf(this.files[file]).source);
+    if (this.lastRead?.file !== file) this.lastRead = { file, bytes: await readWhole(source, 'dexBytes', job) };
+    return new DexTables(this.lastRead.bytes, header);
   }
 }

@@ -1,6 +1,5 @@
 import { createStore, type StoreApi } from 'zustand/vanilla';
-import { type ByteSource, readWhole, sourceOf, windowOn } from '../../formats/bytes';
-import { adler32Of } from '../../formats/checksums';
+import { type ByteSource, readWhole, sourceOf } from '../../formats/bytes';
 import { countTypes } from '../../formats/dex/dexCounts';
 import { readCompilerMarkers } from '../../formats/dex/dexMarkers';
 import { measureSections } from '../../formats/dex/dexSections';
@@ -22,7 +21,7 @@ import { scanStrings, type StringFinds } from '../strings/scanStrings';
 import { ClassReader, type KeptFile } from './classReader';
 import { ClassTree } from './classTree';
 import { totalCount } from './dexFiles';
-import { DexQueue } from './dexQueue';
+import { type Turn, turnsOf } from './dexQueue';
 import { type DexSummary, gapIn, IndexView, whereIs } from './indexView';
 import type { DexFile } from './types';
 
@@ -39,9 +38,6 @@ interface Fetched {
   copy: ByteSource | null;
 }
 
-// The checksum covers everything after the signature and itself.
-const CHECKSUM_START = 12;
-
 /** The classes and strings of a package's DEX files, read one file at a time, and its records of libraries. */
 export class DexIndex {
   readonly files: DexFile[];
@@ -54,7 +50,7 @@ export class DexIndex {
   private readonly extents = new Map<DexFile, Part<StringExtent>>();
   private readonly finds: StringFinds = { signs: new Map(), addresses: new Map() };
   private artifacts: Part<Artifact[]> = { value: [] };
-  private readonly queue: DexQueue;
+  private readonly queue: Turn[];
   private building: Promise<void> | undefined;
   private lastInner: { apk: ZipEntry; archive: ZipReader } | undefined;
 
@@ -67,17 +63,13 @@ export class DexIndex {
     // Until a bundle is read, it is not known which APKs count.
     this.files = facts.complete ? facts.dexFiles.found : [];
     this.classes = this.newReader();
-    this.queue = new DexQueue(this.admitted());
+    this.queue = turnsOf(this.admitted());
     this.view = createStore(() => this.newView());
   }
 
   /** Reads the files, once. Resolves when all are done, or the archive's job is cancelled. */
   start(): Promise<void> {
     return (this.building ??= this.openArchive().then((archive) => this.build(archive)));
-  }
-
-  prefer(file: DexFile): void {
-    this.queue.prefer(file);
   }
 
   /** Publishes a view under a mapping file's original names. Rejects with the cause where the file is refused. */
@@ -96,15 +88,6 @@ export class DexIndex {
 
   removeMapping(): void {
     this.view.setState(this.newView(), true);
-  }
-
-  /** For a file that has been indexed. */
-  async checksumHolds(file: DexFile, job: Job): Promise<boolean> {
-    for (const { start, end, checksum } of valueOf(file.headers)) {
-      const covered = windowOn(valueOf(this.keptOf(file).source), start + CHECKSUM_START, end - start - CHECKSUM_START);
-      if ((await adler32Of(covered, job)) !== checksum) return false;
-    }
-    return true;
   }
 
   /** The headers say which files fit the limits, so the others are refused without being unpacked. */
@@ -128,7 +111,7 @@ export class DexIndex {
   private async build(archive: ZipReader): Promise<void> {
     const { job } = archive;
     job.onProgress = (fraction) => this.progress.setState(fraction);
-    job.plan(this.queue.totalBytes);
+    job.plan(sumOf(this.queue, ({ bytes }) => bytes));
     try {
       if (this.facts.complete)
         this.artifacts = await attempt({ part: 'The build records', apk: null }, this.readArtifacts);
@@ -168,7 +151,7 @@ export class DexIndex {
   }
 
   private fetchNext(outer: ZipReader): { file: DexFile; fetched: Promise<Fetched> } | undefined {
-    const turn = this.queue.next();
+    const turn = this.queue.shift();
     if (!turn) return undefined;
     outer.job.step(turn.bytes);
     const fetched = this.fetch(outer, turn.file);

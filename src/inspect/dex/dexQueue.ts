@@ -1,5 +1,5 @@
 import { bytesInArchive, STORED } from '../../formats/zip/zipDirectory';
-import { groupBy, sumOf } from '../lists';
+import { groupBy } from '../lists';
 import type { DexFile } from './types';
 
 export interface Turn {
@@ -23,26 +23,7 @@ function onePassOver(files: DexFile[]): Turn[] {
 }
 
 /** The order in which DEX files are read. */
-export class DexQueue {
-  readonly totalBytes: number;
-  private readonly groups: Turn[][];
-  private current: Turn[] = [];
-
-  constructor(files: DexFile[]) {
-    this.groups = [...groupBy(files, (file) => (isInDeflatedApk(file) ? file.apk : file)).values()].map((group) =>
-      isInDeflatedApk(group[0]) ? onePassOver(group) : [{ file: group[0], bytes: group[0].entry.sizeBytes }],
-    );
-    this.totalBytes = sumOf(this.groups.flat(), (turn) => turn.bytes);
-  }
-
-  next(): Turn | undefined {
-    if (this.current.length === 0) this.current = this.groups.shift() ?? [];
-    return this.current.shift();
-  }
-
-  /** Brings a file as far forward as it can come without another pass. */
-  prefer(wanted: DexFile): void {
-    const position = this.groups.findIndex((group) => group.some(({ file }) => file === wanted));
-    if (position > 0) this.groups.unshift(...this.groups.splice(position, 1));
-  }
-}
+export const turnsOf = (files: DexFile[]): Turn[] =>
+  [...groupBy(files, (file) => (isInDeflatedApk(file) ? file.apk : file)).values()].flatMap((group) =>
+    isInDeflatedApk(group[0]) ? onePassOver(group) : { file: group[0], bytes: group[0].entry.sizeBytes },
+  );

@@ -11,7 +11,7 @@ import { type Stack, stacksIn } from './logStacks';
 export const MAX_LOG_LENGTH = 2 * MB;
 
 const frameText = ({ before, after, file }: LoggedFrame, { className, member, origin }: Hit) =>
-  `${before}${className}.${member}(${file === 'Native Method' ? file : origin?.file}${origin?.line ? `:${origin.line}` : ''})${after}`;
+  `${before}${className}.${member}(${file === 'Native Method' ? file : origin?.file}${origin?.line == null ? '' : `:${origin.line}`})${after}`;
 
 /** Replaces whole names only. */
 const renamed = (line: string, from: string, to: string) =>

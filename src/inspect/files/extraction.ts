@@ -66,8 +66,9 @@ export class Extractor {
     this.work = source.newJob((progress) => this.job.setState({ ...outcome, progress }));
     let ended: ExtractionJob;
     try {
-      const state = await this.extractAll(source.archive(this.work), entries, folder, outcome);
-      await folder.finish?.();
+      const state = await this.extractAll(source.archive(this.work), entries, folder, outcome).finally(() =>
+        folder.finish?.(),
+      );
       ended = { ...job, ...outcome, state };
     } catch (error) {
       ended = { ...job, ...outcome, state: 'failed', failure: isStorageProblem(error, 'full') ? 'full' : 'unwritable' };

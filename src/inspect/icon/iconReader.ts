@@ -1,13 +1,13 @@
+import { CURRENT_API_LEVEL } from '../../formats/currentPhone';
 import { FormatError } from '../../formats/errors';
 import { enforce } from '../../formats/limits';
-import { parseBinaryXml, type XmlElement } from '../../formats/resources/binaryXml';
+import { readBinaryXml, type XmlElement } from '../../formats/resources/binaryXml';
 import {
   type DrawableAttribute,
   drawableAttribute,
   FRAMEWORK_COLORS,
 } from '../../formats/resources/drawableAttributes';
 import { MAX_COORDINATE } from '../../formats/resources/pathData';
-import { CURRENT_API_LEVEL } from '../../formats/currentPhone';
 import { type ResourceTable, type ResourceVariant } from '../../formats/resources/resourceTable';
 import {
   formatValue,
@@ -143,7 +143,7 @@ export class IconReader {
   async xml(piece: Piece): Promise<XmlElement> {
     const bytes = await this.bytes(piece);
     if (this.job.due) await this.job.checkpoint();
-    return parseBinaryXml(bytes).root;
+    return (await readBinaryXml(bytes, this.job)).root;
   }
 
   /** In Android's order for a current phone, by day: density counts before version. */

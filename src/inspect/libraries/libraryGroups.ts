@@ -1,10 +1,9 @@
 import { addAmounts, type Amounts, noAmounts } from '../dex/namespace';
 import { groupBy, sumOf } from '../lists';
 import { compareText } from '../text';
-import type { FoundCode, FoundLibrary, Prefix } from './findLibraries';
+import type { FoundLibrary } from './findLibraries';
 import type { LibraryKind } from './kinds';
 import { libraryTable } from './libraryTable';
-import { productOf } from './ownNamespaces';
 
 /** A library, or a family of which several were found. */
 export interface LibraryGroup extends Amounts {
@@ -111,29 +110,3 @@ export function inFamilies(singles: LibraryGroup[]): LibraryGroup[] {
 }
 
 export type OtherCode = 'own' | 'renamed' | 'unknown';
-
-/** Code with no owner goes by the product that each namespace seems to be of. */
-export function prefixesIn(code: FoundCode, which: OtherCode): Prefix[] {
-  if (which === 'own') return [...code.own.prefixes.values()];
-  return [...groupBy(code[which].namespaces, ({ path }) => productOf(path))].map(([product, members]) => ({
-    ...sumAmounts(members),
-    path: members.length > 1 ? product : members[0].path,
-    deep: members.length > 1,
-  }));
-}
-
-/** Looks at names, kinds, namespaces and native files. A family gives way to those of its parts that match. */
-export function searchLibraries(
-  groups: LibraryGroup[],
-  query: string,
-  kindName: (kind: LibraryKind | null) => string,
-): LibraryGroup[] {
-  const matches = (text: string) => text.toLowerCase().includes(query.toLowerCase());
-  const marksOf = ({ prefixes, nativeFiles }: FoundLibrary) => [
-    ...prefixes.keys(),
-    ...nativeFiles.map(({ path }) => path),
-  ];
-  const isWanted = ({ name, kind, itself }: LibraryGroup) =>
-    [name, kindName(kind), ...(itself ? marksOf(itself) : [])].some(matches);
-  return groups.flatMap((group) => (isWanted(group) ? [group] : group.parts.filter(isWanted)));
-}

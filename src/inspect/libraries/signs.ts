@@ -41,9 +41,11 @@ export const signTable = (): Sign[] =>
     .map((sign) => ({ ...sign, start: codesOf(sign.text) })));
 
 export function findSigns(strings: DexStrings, ids: Uint32Array): FoundSign[] {
-  return strings.startingWith(ids, signTable(), SHOWN_LENGTH).flatMap(([{ start, ending, ...sign }, text]) => {
-    if (ending === '' && text.trimEnd() !== sign.text) return [];
-    const version = ending === '#' ? VERSION.exec(text.slice(start.length))?.[0] : null;
-    return version === undefined ? [] : { ...sign, text, version };
-  });
+  return signTable().flatMap(({ library, carriers, start, ending }) =>
+    strings.startingWith(ids, start, SHOWN_LENGTH).flatMap((text) => {
+      const rest = text.slice(start.length);
+      const version = ending === '#' ? VERSION.exec(rest)?.[0] : null;
+      return version === undefined || (ending === '' && rest.trim()) ? [] : { library, carriers, text, version };
+    }),
+  );
 }

@@ -45,7 +45,7 @@ function throughOutline(ranges: MappedRange[], line: number, outlineLine: number
 
 function originalLine({ lines }: MappedRange, { from, to }: MappedRange['origins'][0], line: number | null) {
   if (from === null) return line;
-  if (from === to) return from || null;
+  if (from === to) return from;
   return line !== null && lines ? from + line - lines.from : null;
 }
 

@@ -61,7 +61,6 @@ export interface OutputFolder {
 }
 
 export interface ChosenFolder extends OutputFolder {
-  uri: string;
   /** What its owner knows it as. Not every provider says. */
   name?: string;
   /** Called after the last file. */
