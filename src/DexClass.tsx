@@ -46,7 +46,7 @@ function SupertypeRow({ name }: { name: string }) {
   );
 }
 
-function CopyRow({ copy: { dexName, file, codeBytes } }: { copy: ClassRow }) {
+function OtherCopyRow({ copy: { dexName, file, codeBytes } }: { copy: ClassRow }) {
   const navigation = useStack();
   const { packageId } = usePackage();
   const open = () => navigation.push('DexClass', { packageId, className: dexName, fileId: file.id });
@@ -91,7 +91,7 @@ function ClassMembers({ row, otherCopies, contents, searched, filter }: MembersP
 
   function renderLine(line: Line) {
     if ('supertype' in line) return <SupertypeRow name={line.supertype} />;
-    if ('copy' in line) return <CopyRow copy={line.copy} />;
+    if ('copy' in line) return <OtherCopyRow copy={line.copy} />;
     return <DexMemberRow member={line} owner={contents} isMarked={marked.includes(line)} />;
   }
   return (

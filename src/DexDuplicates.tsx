@@ -18,14 +18,13 @@ export function DexDuplicates({ route, navigation }: ScreenProps<'DexDuplicates'
   const rows = indexing.duplicateRows();
 
   function renderRow({ dexName, name, namespace, duplicate }: ClassRow) {
-    const { files = [], used, isSure } = duplicate ?? {};
-    const copies = files.map((file, i) => `${placeOf(file)}${used && isSure && i === 0 ? ' (used)' : ''}`);
+    const copies = (duplicate ?? []).map(placeOf);
     return (
       <Row
         opens
         title={name}
         tone="accent"
-        value={countOf(files.length, 'copy', 'copies')}
+        value={countOf(copies.length, 'copy', 'copies')}
         details={[namespaceName(namespace), nameSome(copies)]}
         onPress={() => navigation.navigate('DexClass', { packageId: route.params.packageId, className: dexName })}
       />

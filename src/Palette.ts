@@ -7,7 +7,6 @@ export interface Shades {
 const shades = (light: string, dark: string): Shades => ({ light, dark });
 
 const BLUE = shades('#1565C0', '#90CAF9');
-const PURPLE = shades('#7B1FA2', '#DBA6E6');
 
 // No red, amber or green, nor anything near them: names and headers in it would read as a verdict.
 export const PACKAGE_COLORS = [
@@ -16,7 +15,7 @@ export const PACKAGE_COLORS = [
   shades('#006A80', '#7AD7EA'),
   shades('#3F5F78', '#B0C8DC'),
   shades('#006666', '#7FD6D6'),
-  PURPLE,
+  shades('#7B1FA2', '#DBA6E6'),
   shades('#512DA8', '#C3B0EC'),
   shades('#1F3A70', '#A9C4FF'),
   shades('#5E4B7A', '#CFC0E3'),
@@ -29,14 +28,7 @@ export const TONE_COLORS = {
   neutral: shades('#5C5962', '#C4C0CA'),
 };
 
-/** For telling parts apart: the sections of a DEX file, and the pieces of XML. */
-export const SERIES_COLORS = [
-  BLUE,
-  shades('#33691E', '#AED89A'),
-  shades('#A8430A', '#FFB98F'),
-  PURPLE,
-  TONE_COLORS.neutral,
-];
+export const XML_COLORS = { tag: BLUE, value: shades('#33691E', '#AED89A') };
 
 /** The same name always gets the same colour. */
 export function colorOfPackage(packageName: string): Shades {

@@ -8,7 +8,7 @@ import { Callout } from '../ui/Callout';
 import { Facts } from '../ui/Facts';
 import { Pill, type PillSpec } from '../ui/Pill';
 import { Row } from '../ui/Row';
-import { describeDuplicate, describeReferenced, namespaceName } from '../words/dex';
+import { describeDuplicate, describeReferenced, DUPLICATE, namespaceName } from '../words/dex';
 import { describeNotLoaded, placeOf } from '../words/dexFiles';
 import { UnindexedFiles, useIndexing } from './DexIndexing';
 import { useOwners } from './DexLibraryOwner';
@@ -48,7 +48,7 @@ export function DexClassHeader({ row, contents }: { row: ClassRow; contents: Dex
       </View>
     );
   }
-  const duplicate = describeDuplicate(row);
+  const duplicate = describeDuplicate(row, indexing.doubt);
   const source = mappingIdIn(contents.sourceFile) === null && contents.sourceFile;
   return (
     <View>
@@ -57,10 +57,10 @@ export function DexClassHeader({ row, contents }: { row: ClassRow; contents: Dex
         pills={[
           { text: classKind(contents), tone: 'accent' },
           isSynthetic(contents) && { text: 'synthetic', tone: 'neutral' },
-          duplicate?.pill,
+          !!duplicate && DUPLICATE,
         ]}
       />
-      {duplicate && <Callout caution text={`More than one DEX file defines this class. ${duplicate.explanation}`} />}
+      {duplicate && <Callout caution text={`More than one DEX file defines this class. ${duplicate}`} />}
       {row.file.notLoaded && (
         <Callout caution text={`Its file is not loaded. ${describeNotLoaded(row.file.notLoaded)}`} />
       )}

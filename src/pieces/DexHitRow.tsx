@@ -5,7 +5,7 @@ import { isPlatformClass, splitName } from '../inspect/dex/javaNames';
 import { useStack } from '../Routes';
 import { AppText } from '../ui/AppText';
 import { Row } from '../ui/Row';
-import { describeDuplicate, describeHit, describeOrigin, NOT_LOADED } from '../words/dex';
+import { describeDuplicate, describeHit, describeOrigin, DUPLICATE, NOT_LOADED } from '../words/dex';
 import type { Owner } from './DexLibraryOwner';
 import { usePackage } from './PackageScreen';
 
@@ -20,7 +20,7 @@ export function DexHitRow({ hit, doubt, owner }: Props) {
   const { packageId } = usePackage();
   const { className, row, member, origin, candidate } = hit;
   const { simpleName } = splitName(className);
-  const duplicate = row && describeDuplicate(row);
+  const duplicate = row && describeDuplicate(row, doubt);
   const dexName = row?.className === className && row.dexName !== className ? row.dexName : undefined;
   const title = member ? `${simpleName}.${member}` : simpleName;
   const open =
@@ -41,11 +41,11 @@ export function DexHitRow({ hit, doubt, owner }: Props) {
       title={title}
       tone={standsOut ? 'accent' : undefined}
       value={origin ? describeOrigin(origin) : dexName}
-      details={[describeHit(hit, owner?.label, doubt), duplicate?.explanation]}
+      details={[describeHit(hit, owner?.label, doubt), duplicate]}
       pills={[
         origin?.isInlined && { text: 'inlined', tone: 'neutral' },
         candidate && { text: `candidate ${candidate.join(' of ')}`, tone: 'caution' },
-        duplicate?.pill,
+        !!duplicate && DUPLICATE,
         row?.defined && row.file.notLoaded && NOT_LOADED,
       ]}
       onPress={open ?? undefined}

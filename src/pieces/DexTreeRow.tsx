@@ -3,7 +3,7 @@ import type { Doubt } from '../inspect/dex/indexView';
 import { countOf, formatShare, formatSize } from '../inspect/text';
 import { Bar } from '../ui/Bar';
 import { Row } from '../ui/Row';
-import { describeDuplicate, describeReferenced, namespaceName } from '../words/dex';
+import { describeDuplicate, describeReferenced, DUPLICATE, namespaceName } from '../words/dex';
 import { placeOf } from '../words/dexFiles';
 
 interface Props {
@@ -43,7 +43,7 @@ export function DexTreeRow({ row, options, parent, whole, doubt, onPress }: Prop
     options.withReferenced && references,
     `${formatShare(row[measure], whole)} of ${measure === 'methods' ? 'methods' : 'code'}`,
   ];
-  const duplicate = isNamespace ? null : describeDuplicate(row);
+  const duplicate = isNamespace ? null : describeDuplicate(row, doubt);
   return (
     <Row
       icon={icon}
@@ -52,9 +52,9 @@ export function DexTreeRow({ row, options, parent, whole, doubt, onPress }: Prop
       value={formatSize(row.codeBytes)}
       details={[
         summary.filter(Boolean).join(' · '),
-        !isNamespace && duplicate && `In ${placeOf(row.file)}. ${duplicate.explanation}`,
+        !isNamespace && duplicate && `In ${placeOf(row.file)}. ${duplicate}`,
       ]}
-      pills={[isNamespace ? row.own && { text: OWN_PILLS[row.own], tone: 'accent' } : duplicate?.pill]}
+      pills={[isNamespace ? row.own && { text: OWN_PILLS[row.own], tone: 'accent' } : !!duplicate && DUPLICATE]}
       onPress={onPress}
     >
       <Bar share={row[measure] / whole} />

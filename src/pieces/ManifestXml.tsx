@@ -3,7 +3,7 @@ import { Text, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { ManifestXml as Xml } from '../inspect/manifest/manifestXml';
 import { formatCount } from '../inspect/text';
-import { SERIES_COLORS } from '../Palette';
+import { XML_COLORS } from '../Palette';
 import { themedStyles } from '../Theme';
 import { AppText } from '../ui/AppText';
 import { Callout } from '../ui/Callout';
@@ -125,8 +125,8 @@ export function ManifestXml({ xml }: { xml: Xml }) {
 
 const useStyles = themedStyles(({ colors, scheme, tones, onTone }) => ({
   lines: { paddingLeft: MARGIN - 2 },
-  tag: { color: SERIES_COLORS[0][scheme] },
-  value: { color: SERIES_COLORS[1][scheme] },
+  tag: { color: XML_COLORS.tag[scheme] },
+  value: { color: XML_COLORS.value[scheme] },
   found: { color: colors.onSurface, backgroundColor: colors.surfaceVariant },
   current: { color: onTone, backgroundColor: tones.accent },
   steps: { flexDirection: 'row', alignItems: 'center', paddingLeft: 16, paddingRight: 4 },

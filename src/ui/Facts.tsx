@@ -12,15 +12,15 @@ export interface Fact {
   long?: boolean;
 }
 
-// What a line of facts needs at the usual text size. With larger text there are fewer columns.
-const LINE_WIDTH = 280;
+// What a fact needs at the usual text size. With larger text there are fewer columns.
+const FACT_WIDTH = 140;
 // What is cut off is still copied.
 const MAX_LINES = 3;
 
 /** Labelled values in a grid. Pressing one copies it. */
-export function Facts({ facts, columns = 2 }: { facts: Fact[]; columns?: number }) {
+export function Facts({ facts }: { facts: Fact[] }) {
   const { fontScale } = useWindowDimensions();
-  const share = Math.floor(100 / (useIsWide() ? 2 * columns : columns));
+  const share = useIsWide() ? 25 : 50;
   return (
     <View style={styles.grid}>
       {facts.map(({ label, value, tone, long }) => (
@@ -28,10 +28,7 @@ export function Facts({ facts, columns = 2 }: { facts: Fact[]; columns?: number 
           key={label}
           accessibilityHint="Copies the value"
           onPress={() => copy(label, value)}
-          style={[
-            styles.fact,
-            { flexBasis: `${long ? columns * share : share}%`, minWidth: (LINE_WIDTH / columns) * fontScale },
-          ]}
+          style={[styles.fact, { flexBasis: `${long ? 2 * share : share}%`, minWidth: FACT_WIDTH * fontScale }]}
         >
           <AppText variant="detail">{label}</AppText>
           <AppText variant="title" tone={tone} numberOfLines={MAX_LINES}>

@@ -17,13 +17,15 @@ export function describeShrinking({ looksObfuscated, mapping }: IndexView, class
 
 export const namespaceName = (path: string): string => path || '(unnamed package)';
 
-/** Marks a copy of a class that several files define, and says which one counts. */
-export function describeDuplicate({ duplicate, file }: ClassRow): { pill: PillSpec; explanation: string } | null {
+export const DUPLICATE: PillSpec = { text: 'duplicate', tone: 'caution' };
+
+/** Which copy counts, of a class that several files define. */
+export function describeDuplicate({ duplicate, file }: ClassRow, doubt: Doubt): string | null {
   if (!duplicate) return null;
-  const { used, isSure } = duplicate;
-  let uses = 'Android loads none of the files that define it.';
-  if (used) uses = used === file ? 'Android uses this one.' : `Android uses the one in ${placeOf(used)}.`;
-  return { pill: { text: 'duplicate', tone: 'caution' }, explanation: isSure ? uses : `Of the copies found, ${uses}` };
+  const [first] = duplicate;
+  let uses = first === file ? 'Android uses this one.' : `Android uses the one in ${placeOf(first)}.`;
+  if (first.notLoaded) uses = 'Android loads none of the files that define it.';
+  return doubt ? `Of the copies found, ${uses}` : uses;
 }
 
 /** Of a class that has no definition in the index. */

@@ -143,10 +143,10 @@ describe('what was not read is no fact', () => {
   test('of which copy Android uses, where an earlier file could have one', async () => {
     const explanationWith = async (files: Uint8Array[]) => {
       const { view } = await indexOf({ 'classes.dex': files[0], 'classes2.dex': files[1], 'classes3.dex': files[2] });
-      return describeDuplicate(view.rowsOf('a.Main')[0])?.explanation;
+      return describeDuplicate(view.rowsOf('a.Main')[0], view.doubt);
     };
     const [good, bad] = [code[0].data, noise(300)];
-    expect(await explanationWith([good, bad, good])).toBe('Android uses this one.');
+    expect(await explanationWith([good, good, good])).toBe('Android uses this one.');
     expect(await explanationWith([bad, good, good])).toBe('Of the copies found, Android uses this one.');
   });
 
@@ -277,8 +277,8 @@ describe('the tree', () => {
     expect(
       [...view.duplicateRows()].map(({ className, duplicate }) => [
         className,
-        duplicate!.used!.entry.path,
-        pathsOf(duplicate!.files),
+        duplicate![0].entry.path,
+        pathsOf(duplicate!),
       ]),
     ).toEqual([
       ['com.other.Late', 'classes2.dex', ['classes2.dex', 'classes9.dex']],

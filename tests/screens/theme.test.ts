@@ -1,5 +1,5 @@
 import color from 'color';
-import { PACKAGE_COLORS, SERIES_COLORS, type Shades, TONE_COLORS } from '../../src/Palette';
+import { PACKAGE_COLORS, type Shades, TONE_COLORS, XML_COLORS } from '../../src/Palette';
 import { themeFor } from '../../src/Theme';
 
 const contrast = (a: string, b: string) => color(a).contrast(color(b));
@@ -12,7 +12,7 @@ test.each(['light', 'dark'] as const)('all text reaches 4.5:1 in the %s theme, i
       colors.onSurface,
       colors.onSurfaceVariant,
       ...Object.values(tones),
-      ...SERIES_COLORS.map((shades) => shades[scheme]),
+      ...Object.values(XML_COLORS).map((shades) => shades[scheme]),
     ];
     const pairs = [
       ...inks.flatMap((ink) => surfaces.map((surface) => [ink, surface])),

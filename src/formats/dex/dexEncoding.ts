@@ -4,7 +4,6 @@ import { LIMITS } from '../limits';
 
 export const NO_INDEX = 0xffffffff;
 export const MAX_ULEB_BYTES = 5;
-export const CODE_HEADER_BYTES = 16;
 /** Where a code header has the length of its instructions, in 16-bit units. */
 export const CODE_LENGTH_OFFSET = 12;
 
@@ -38,9 +37,4 @@ export function readString(bytes: Uint8Array, offset: number, longest = LONGEST)
   // One byte for each unit means that it is all ASCII.
   if (bytes[at + length] === 0) return fromCodeUnits(bytes.subarray(at, at + length));
   return fromModifiedUtf8(bytes.subarray(at, at + length * 3)).slice(0, length);
-}
-
-/** The most bytes that `readString` needs, from the first few of them. */
-export function stringExtent(head: Uint8Array): number {
-  return readUlebs(head, 0, 1, lengthRead) + 3 * Math.min(lengthRead[0], LONGEST) + 1;
 }

@@ -21,7 +21,6 @@ export interface DexHeader extends Record<DexTableName, DexTable> {
   version: string;
   start: number;
   end: number;
-  checksum: number;
   mapOffset: number;
 }
 
@@ -60,7 +59,6 @@ function parseHeader(bytes: Uint8Array, start: number): DexHeader {
     version,
     start,
     end: start + u32(0x20),
-    checksum: u32(0x08),
     mapOffset: u32(0x34),
     strings: table(0x38),
     types: table(0x40),

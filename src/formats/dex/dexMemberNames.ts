@@ -1,8 +1,7 @@
 import { aligned, type ByteSource, readWhole, windowOn } from '../bytes';
 import type { Job } from '../job';
 import { DEX_ITEM_BYTES, type DexHeader } from './dexHeader';
-import type { DexStrings } from './dexStrings';
-import { readStringIds } from './dexStringsExtent';
+import { DexStrings } from './dexStrings';
 
 export interface MemberName {
   /** The index of its class among the file's types. */
@@ -24,12 +23,12 @@ function marked(words: Uint32Array, from: number, isWanted: Uint8Array): number[
 export async function findMemberNames(
   source: ByteSource,
   header: DexHeader,
-  strings: DexStrings,
   start: string,
   job: Job,
   take: (found: MemberName[]) => void,
 ): Promise<void> {
-  const [ids] = await readStringIds(source, [header], job);
+  const strings = await DexStrings.read(source, [header], job);
+  const [ids] = strings.tables;
   const isWanted = new Uint8Array(ids.length);
   const ranges = strings.rangesBeginning(ids, start);
   for (const range of ranges) isWanted.fill(1, ...range);

@@ -1,7 +1,8 @@
 import { type ByteSource, fromCodeUnits, fromModifiedUtf8, readWhole, windowOn } from '../bytes';
 import type { Job } from '../job';
 import { readString, readUlebs } from './dexEncoding';
-import { LONGEST_BYTES, type StringExtent } from './dexStringsExtent';
+import type { DexHeader } from './dexHeader';
+import { LONGEST_BYTES, measureStrings, readStringIds } from './dexStringsExtent';
 
 // The most that is searched between two looks at the clock.
 const SPAN_BYTES = 32 * 1024;
@@ -46,13 +47,18 @@ const capitalsOf = (text: string): number[] =>
 
 /** The strings of one DEX file. They stay as bytes, and only those that are found become text. */
 export class DexStrings {
-  constructor(
+  private constructor(
     private readonly bytes: Uint8Array,
     private readonly start: number,
+    private readonly inOrder: boolean,
+    readonly tables: Uint32Array[],
   ) {}
 
-  static async read(source: ByteSource, { start, end }: StringExtent, job: Job): Promise<DexStrings> {
-    return new DexStrings(await readWhole(windowOn(source, start, end - start), 'dexBytes', job), start);
+  static async read(source: ByteSource, headers: DexHeader[], job: Job): Promise<DexStrings> {
+    const tables = await readStringIds(source, headers, job);
+    const { start, end, inOrder } = await measureStrings(source, tables, job);
+    const bytes = await readWhole(windowOn(source, start, end - start), 'dexBytes', job);
+    return new DexStrings(bytes, start, inOrder, tables);
   }
 
   at(offset: number, longest?: number): string {
@@ -83,7 +89,8 @@ export class DexStrings {
   }
 
   /** For strings that lie in order, the stretches of those that have none of some sorted ASCII starts. */
-  without(ids: Uint32Array, starts: string[]): Stretch[] {
+  private without(starts: string[]): Stretch[] {
+    const [ids] = this.tables;
     const { length } = this.bytes;
     const offsetOf = (start: string) =>
       (ids[this.firstFrom(ids, codesOf(start), 0, ids.length)] ?? this.start + length) - this.start;
@@ -100,15 +107,15 @@ export class DexStrings {
     return this.scan(modifiedUtf8(start), capitalsOf(start), job, check);
   }
 
-  /** Hands over each string that may have one of two texts of the same length, in one pass. */
-  searchEither(texts: [string, string], job: Job, take: Take, stretches?: Stretch[]): Promise<void> {
-    return this.scan(modifiedUtf8(texts[0]), modifiedUtf8(texts[1]), job, take, stretches);
+  /** Hands over each string that may have one of two texts of the same length, in one pass. `needless` starts may be skipped. */
+  searchEither(texts: [string, string], job: Job, take: Take, needless: string[]): Promise<void> {
+    return this.scan(modifiedUtf8(texts[0]), modifiedUtf8(texts[1]), job, take, this.inOrder ? needless : []);
   }
 
-  private async scan(small: number[], capital: number[], job: Job, take: Take, stretches?: Stretch[]): Promise<void> {
+  private async scan(small: number[], capital: number[], job: Job, take: Take, needless: string[] = []): Promise<void> {
     const needle = { small, capital, anchor: this.rarestOf(small, capital) };
     let taken = 0;
-    for (const [start, end] of stretches ?? [[0, this.bytes.length]]) {
+    for (const [start, end] of this.without(needless)) {
       for (let from = start; from < end; from += SPAN_BYTES) {
         for (const offset of this.offsetsOf(needle, from, Math.min(end, from + SPAN_BYTES))) {
           if (offset < taken) continue;

@@ -9,7 +9,7 @@ export const LONGEST_BYTES = 0xffff;
 const IDS_PER_STEP = 32 * 1024;
 
 /** Where a file's strings lie. */
-export interface StringExtent {
+interface StringExtent {
   start: number;
   end: number;
   /** They lie in the order of one table. A start-up profile has the compiler put some first. */

@@ -2,25 +2,18 @@ import { type ByteSource, readWhole } from '../../formats/bytes';
 import { type DexClass, readDexClass, readReferencedClass } from '../../formats/dex/dexClass';
 import { findMemberNames, type MemberName } from '../../formats/dex/dexMemberNames';
 import { DexStrings } from '../../formats/dex/dexStrings';
-import type { StringExtent } from '../../formats/dex/dexStringsExtent';
 import { DexTables } from '../../formats/dex/dexTables';
 import { FormatError } from '../../formats/errors';
 import type { Job } from '../../formats/job';
 import { onceEach } from '../lists';
 import type { Mapping } from '../mapping/mapping';
 import { originalClass } from '../mapping/originalClass';
-import { type Part, valueOf } from '../part';
+import { valueOf } from '../part';
 import { compareText } from '../text';
 import type { ClassRow } from './classRows';
 import type { ClassTree } from './classTree';
 import type { Shard } from './namespace';
 import type { DexFile } from './types';
-
-/** Where an indexed file's bytes are, in the package or the cache, and where its strings lie in them. */
-export interface KeptFile {
-  source: Part<ByteSource>;
-  extent: Part<StringExtent>;
-}
 
 export type ClassAddress = Pick<ClassRow, 'dexName' | 'defined' | 'file'>;
 
@@ -31,7 +24,7 @@ export class ClassReader {
   constructor(
     readonly tree: ClassTree,
     private readonly files: DexFile[],
-    private readonly keptOf: (file: DexFile) => KeptFile,
+    private readonly sourceOf: (file: DexFile) => ByteSource,
     private readonly mapping?: Mapping,
   ) {}
 
@@ -52,13 +45,11 @@ export class ClassReader {
   }
 
   stringsOf(file: DexFile, job: Job): Promise<DexStrings> {
-    const { source, extent } = this.keptOf(file);
-    return DexStrings.read(valueOf(source), valueOf(extent), job);
+    return DexStrings.read(this.sourceOf(file), valueOf(file.headers), job);
   }
 
-  async membersBeginning({ file, header }: Shard, start: string, job: Job, take: (found: MemberName[]) => void) {
-    const strings = await this.stringsOf(this.files[file], job);
-    await findMemberNames(valueOf(this.keptOf(this.files[file]).source), header, strings, start, job, take);
+  membersBeginning({ file, header }: Shard, start: string, job: Job, take: (found: MemberName[]) => void) {
+    return findMemberNames(this.sourceOf(this.files[file]), header, start, job, take);
   }
 
   private async references(className: string, job: Job): Promise<DexClass> {
@@ -79,7 +70,7 @@ export class ClassReader {
   }
 
   private async tablesOf({ file, header }: Shard, job: Job): Promise<DexTables> {
-    const source = valueOf(this.keptOf(this.files[file]).source);
+    const source = this.sourceOf(this.files[file]);
     if (this.lastRead?.file !== file) this.lastRead = { file, bytes: await readWhole(source, 'dexBytes', job) };
     return new DexTables(this.lastRead.bytes, header);
   }

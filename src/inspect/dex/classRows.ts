@@ -12,8 +12,6 @@ export interface TreeVersion {
   size: number;
   /** In the order that Android loads them. */
   files: DexFile[];
-  /** The first of them that Android loads and that is not in the tree, or Infinity. */
-  firstUnread: number;
   /** Where the app's own code is. */
   ownPath: string | null;
   /** By record, where the tree has a mapping's names. */
@@ -42,13 +40,8 @@ export interface ClassRow {
   methods: number;
   codeBytes: number;
   references: number;
-  /** Set where several files define the class: those files, and the one that Android uses if it loads any of them. */
-  duplicate: {
-    files: DexFile[];
-    used: DexFile | null;
-    /** False where a file that Android loads earlier was not read. */
-    isSure: boolean;
-  } | null;
+  /** Set where several files define the class: those files, in Android's order of use. */
+  duplicate: DexFile[] | null;
 }
 
 export interface NamespaceRow extends Amounts {
@@ -97,11 +90,6 @@ function referencesTo({ tree, size }: TreeVersion, record: number, inOneFile: bo
   return sumOf(namesakes, (each) => (each === record || !tree.isDefined(each) ? references[each] : 0));
 }
 
-function duplicateIn({ files: all, firstUnread }: TreeVersion, files: DexFile[]): ClassRow['duplicate'] {
-  const used = files[0].notLoaded ? null : files[0];
-  return { files, used, isSure: (used ? all.indexOf(used) : all.length) < firstUnread };
-}
-
 export function classRow(version: TreeVersion, record: number, inOneFile = false): ClassRow {
   const { tree, size } = version;
   const { namespace, shard } = tree.runOf(record);
@@ -109,7 +97,6 @@ export function classRow(version: TreeVersion, record: number, inOneFile = false
   const defined = tree.isDefined(record);
   const namesakes = tree.namesakes(record, size);
   const definitions = defined && namesakes.length > 1 ? inOrderOfUse(version, namesakes) : [];
-  const files = definitions.length > 1 ? definitions.map((each) => fileOf(version, each)) : null;
   const className = qualified(namespace.path, name);
   return {
     kind: 'class',
@@ -122,7 +109,7 @@ export function classRow(version: TreeVersion, record: number, inOneFile = false
     methods: tree.columns.methods[record],
     codeBytes: tree.columns.codeBytes[record],
     references: referencesTo(version, record, inOneFile),
-    duplicate: files && duplicateIn(version, files),
+    duplicate: definitions.length > 1 ? definitions.map((each) => fileOf(version, each)) : null,
   };
 }
 

@@ -166,14 +166,13 @@ export class ClassTree {
     }
   }
 
-  private ensureNamespace(path: string, depth = 1): Namespace {
+  private ensureNamespace(path: string): Namespace {
     let found = this.byPath.get(path);
     if (!found) {
       const { namespace, simpleName } = splitName(path);
-      enforce('namespaceDepth', depth);
-      const parent = namespace ? this.ensureNamespace(namespace, depth + 1) : this.root;
+      enforce('namespaceDepth', path.split('.').length);
+      const parent = namespace ? this.ensureNamespace(namespace) : this.root;
       found = new Namespace(simpleName, path, parent);
-      enforce('namespaceDepth', found.depth);
       // Each level repeats those above it, so a few deep names can be very much text.
       enforce('namespaceCharacters', (this.pathCharacters += path.length));
       this.namespaces.push(found);

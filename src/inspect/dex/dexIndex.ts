@@ -3,9 +3,8 @@ import { type ByteSource, readWhole, sourceOf } from '../../formats/bytes';
 import { countTypes } from '../../formats/dex/dexCounts';
 import { readCompilerMarkers } from '../../formats/dex/dexMarkers';
 import { measureSections } from '../../formats/dex/dexSections';
-import type { StringExtent } from '../../formats/dex/dexStringsExtent';
 import { DexTables } from '../../formats/dex/dexTables';
-import { Cancelled, causeOf } from '../../formats/errors';
+import { Cancelled } from '../../formats/errors';
 import type { Job } from '../../formats/job';
 import { enforce } from '../../formats/limits';
 import type { ZipReader } from '../../formats/zip/zipArchive';
@@ -18,7 +17,7 @@ import { checkSameBuild } from '../mapping/sameBuild';
 import type { PackageFacts } from '../model';
 import { attempt, type Part, valueOf } from '../part';
 import { scanStrings, type StringFinds } from '../strings/scanStrings';
-import { ClassReader, type KeptFile } from './classReader';
+import { ClassReader } from './classReader';
 import { ClassTree } from './classTree';
 import { totalCount } from './dexFiles';
 import { type Turn, turnsOf } from './dexQueue';
@@ -47,10 +46,8 @@ export class DexIndex {
   readonly progress = createStore(() => 0);
   private readonly summaries = new Map<DexFile, Part<DexSummary>>();
   private readonly sources = new Map<DexFile, Part<ByteSource>>();
-  private readonly extents = new Map<DexFile, Part<StringExtent>>();
   private readonly finds: StringFinds = { signs: new Map(), addresses: new Map() };
   private artifacts: Part<Artifact[]> = { value: [] };
-  private readonly queue: Turn[];
   private building: Promise<void> | undefined;
   private lastInner: { apk: ZipEntry; archive: ZipReader } | undefined;
 
@@ -63,7 +60,6 @@ export class DexIndex {
     // Until a bundle is read, it is not known which APKs count.
     this.files = facts.complete ? facts.dexFiles.found : [];
     this.classes = this.newReader();
-    this.queue = turnsOf(this.admitted());
     this.view = createStore(() => this.newView());
   }
 
@@ -91,11 +87,10 @@ export class DexIndex {
   }
 
   /** The headers say which files fit the limits, so the others are refused without being unpacked. */
-  private admitted(): DexFile[] {
-    let classes = 0;
-    let types = 0;
-    return this.files.filter((file) => {
-      const admission = attemptNow(file, () => {
+  private async admitted(): Promise<DexFile[]> {
+    let [classes, types] = [0, 0];
+    for (const file of this.files) {
+      const admission = await attempt(whereIs(file), () => {
         const headers = valueOf(file.headers);
         enforce('dexBytes', file.entry.sizeBytes);
         enforce('indexedClasses', classes + totalCount(headers, 'classes'));
@@ -104,24 +99,27 @@ export class DexIndex {
         types += totalCount(headers, 'types');
       });
       if (admission.unread) this.summaries.set(file, admission);
-      return !admission.unread;
-    });
+    }
+    return this.files.filter((file) => !this.summaries.has(file));
   }
 
   private async build(archive: ZipReader): Promise<void> {
     const { job } = archive;
     job.onProgress = (fraction) => this.progress.setState(fraction);
-    job.plan(sumOf(this.queue, ({ bytes }) => bytes));
+    const turns = turnsOf(await this.admitted());
+    job.plan(sumOf(turns, ({ bytes }) => bytes));
     try {
       if (this.facts.complete)
         this.artifacts = await attempt({ part: 'The build records', apk: null }, this.readArtifacts);
       // Otherwise they show with the first file.
       if (this.summaries.size === this.files.length) this.view.setState(this.newView(), true);
-      for (let turn = this.fetchNext(archive); turn;) {
-        const { file, fetched } = turn;
-        const bytes = await attempt(whereIs(file), async () => this.load(file, await fetched));
-        // The device unpacks the next file while this one is indexed.
-        turn = this.fetchNext(archive);
+      let ahead: Promise<Part<Fetched>> | undefined;
+      for (const [i, { file }] of turns.entries()) {
+        const fetched = await (ahead ?? this.fetch(archive, turns[i]));
+        const bytes = await attempt(whereIs(file), () => this.load(file, valueOf(fetched)));
+        // The device unpacks the next file while this one is indexed. If the job stops, nothing waits for that.
+        ahead = turns[i + 1] && this.fetch(archive, turns[i + 1]);
+        ahead?.catch(() => {});
         this.summaries.set(
           file,
           bytes.unread ? bytes : await attempt(whereIs(file), () => this.add(file, bytes.value, job)),
@@ -135,13 +133,9 @@ export class DexIndex {
     }
   }
 
-  private keptOf(file: DexFile): KeptFile {
-    const unread = { unread: gapIn(file, 'it has not been read') };
-    return { source: this.sources.get(file) ?? unread, extent: this.extents.get(file) ?? unread };
-  }
-
   private newReader(mapping?: Mapping): ClassReader {
-    return new ClassReader(this.tree, this.files, (file) => this.keptOf(file), mapping);
+    const kept = (file: DexFile) => valueOf(this.sources.get(file) ?? { unread: gapIn(file, 'it has not been read') });
+    return new ClassReader(this.tree, this.files, kept, mapping);
   }
 
   private newView(renamed?: RenamedTree): IndexView {
@@ -150,22 +144,16 @@ export class DexIndex {
     return new IndexView({ tree, files, classes, finds, artifacts, ...renamed }, this.facts, new Map(this.summaries));
   }
 
-  private fetchNext(outer: ZipReader): { file: DexFile; fetched: Promise<Fetched> } | undefined {
-    const turn = this.queue.shift();
-    if (!turn) return undefined;
-    outer.job.step(turn.bytes);
-    const fetched = this.fetch(outer, turn.file);
-    // Its failure is met when the file's turn comes, unless the job has stopped by then.
-    fetched.catch(() => {});
-    return { file: turn.file, fetched };
-  }
-
-  private async fetch(outer: ZipReader, { apk, entry }: DexFile): Promise<Fetched> {
-    this.tree.checkRoom();
-    // Keeping it open lets a deflated APK go on from its last DEX.
-    if (apk && this.lastInner?.apk !== apk) this.lastInner = { apk, archive: await outer.inner(apk) };
-    const holder = (apk && this.lastInner?.archive) ?? outer;
-    return { holder, copy: await this.storage.unpack(holder, entry) };
+  private fetch(outer: ZipReader, { file, bytes }: Turn): Promise<Part<Fetched>> {
+    const { apk, entry } = file;
+    outer.job.step(bytes);
+    return attempt(whereIs(file), async () => {
+      this.tree.checkRoom();
+      // Keeping it open lets a deflated APK go on from its last DEX.
+      if (apk && this.lastInner?.apk !== apk) this.lastInner = { apk, archive: await outer.inner(apk) };
+      const holder = (apk && this.lastInner?.archive) ?? outer;
+      return { holder, copy: await this.storage.unpack(holder, entry) };
+    });
   }
 
   private async load(file: DexFile, { holder, copy }: Fetched): Promise<Uint8Array> {
@@ -187,19 +175,11 @@ export class DexIndex {
     return {
       definedMethods: sumOf(container, ({ counts }) => counts.definedMethods),
       definedFields: sumOf(container, ({ counts }) => counts.definedFields),
-      markers: attemptNow(file, () => readCompilerMarkers(tables[0])),
-      sections: attemptNow(file, () => measureSections(tables)),
+      markers: await attempt(whereIs(file), () => readCompilerMarkers(tables[0])),
+      sections: await attempt(whereIs(file), () => measureSections(tables)),
       strings: await attempt({ ...whereIs(file), part: `The strings of ${file.entry.path}` }, () =>
-        scanStrings(bytes, valueOf(file.headers), this.finds, job, (value) => this.extents.set(file, { value })),
+        scanStrings(bytes, valueOf(file.headers), this.finds, job),
       ),
     };
-  }
-}
-
-function attemptNow<T>(file: DexFile, read: () => T): Part<T> {
-  try {
-    return { value: read() };
-  } catch (error) {
-    return { unread: gapIn(file, causeOf(error)) };
   }
 }

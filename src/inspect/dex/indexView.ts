@@ -105,15 +105,7 @@ export class IndexView {
     );
     this.otherGaps = gapsOf([artifacts, ...[...summaries.values()].flatMap(({ value }) => value?.strings ?? [])]);
     this.filesDone = summaries.size;
-    const unread = files.findIndex((file) => !file.notLoaded && this.summaryOf(file).unread);
-    this.version = {
-      tree,
-      size: tree.size,
-      files,
-      dexNames,
-      firstUnread: unread < 0 ? Infinity : unread,
-      ownPath: mainNamespace(tree, ownNamespacesOf(facts)),
-    };
+    this.version = { tree, size: tree.size, files, dexNames, ownPath: mainNamespace(tree, ownNamespacesOf(facts)) };
     this.duplicateCount = tree.duplicates.length;
     this.gaps = [...facts.dexFiles.gaps, ...gapsOf(files.map((file) => this.summaryOf(file)))];
     this.complete = !this.gaps.some(({ waiting }) => waiting);

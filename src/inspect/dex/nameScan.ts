@@ -19,7 +19,7 @@ interface Span {
 /** Finds the records that a searchable query matches, by their simple names or their namespaces. */
 export class NameScanner {
   /** Both are narrowed to what has the query when first needed, so that later scans have little to read. */
-  private readonly spans = new Map<string, Span[]>();
+  private spans: Span[] | undefined;
   private namespaces: Namespace[] | undefined;
 
   constructor(
@@ -29,7 +29,8 @@ export class NameScanner {
 
   /** A slash pins the query to the start or the end of a name. The app's own classes come first, and then again. */
   *named(before = '', after = ''): Scan {
-    yield* matches(yield* this.spansWith(before), before + this.query + after);
+    this.spans ??= yield* those(this.allSpans(), ({ text }) => text.includes(this.query), SPAN_BATCH);
+    yield* matches(this.spans, before + this.query + after);
   }
 
   /** Where the query's first parts end a namespace, and the rest starts a name. */
@@ -62,17 +63,6 @@ export class NameScanner {
     for (const namespace of found.filter(isFirst).concat(found.filter((each) => !isFirst(each)))) {
       yield* matches(this.spansOf(namespace), needle);
     }
-  }
-
-  /** Those that have the query after this character, or with none anywhere. */
-  private *spansWith(before: string): Generator<number, Span[]> {
-    let spans = this.spans.get(before);
-    if (!spans) {
-      const among = before ? yield* this.spansWith('') : this.allSpans();
-      spans = yield* those(among, ({ text }) => text.includes(before + this.query), SPAN_BATCH);
-      this.spans.set(before, spans);
-    }
-    return spans;
   }
 
   private allSpans(): Span[] {

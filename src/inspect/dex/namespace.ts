@@ -63,7 +63,6 @@ export class Namespace {
   readonly runs: Run[] = [];
   /** What each file has here and below, and the first record of that. */
   readonly shares: { file: number; from: number; amounts: Amounts }[] = [];
-  readonly depth: number;
   /** Ends with a dot, as it does before a class's name. */
   readonly searchPath: string;
   /** The latest record of each name in the first `chainedRuns` runs. */
@@ -75,7 +74,6 @@ export class Namespace {
     readonly path: string,
     readonly parent: Namespace | null,
   ) {
-    this.depth = parent ? parent.depth + 1 : 0;
     this.searchPath = `${searchable(path)}.`;
   }
 

@@ -7,7 +7,7 @@ import { libraryTable, prefixesOf } from './libraryTable';
 const PRODUCT_DEPTH = 3;
 
 /** The top of the product that a namespace is in: `com.example.app` for `com.example.app.ui.list`. */
-export function productOf(path: string): string {
+function productOf(path: string): string {
   const fromTop = prefixesOf(path).reverse();
   return fromTop.slice(PRODUCT_DEPTH - 1).find((prefix) => !libraryTable().isShared(prefix)) ?? fromTop.pop() ?? '';
 }

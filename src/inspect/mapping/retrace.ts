@@ -68,8 +68,9 @@ export async function retrace(mapping: Mapping, frame: Frame, context: FrameCont
     const { origins, rewrite } = range;
     const isRewritten = rewrite && context.thrown === binaryName(rewrite.thrown);
     const all = origins.slice(knowsInlined ? Math.min(isRewritten ? rewrite.innerFrames : 0, origins.length - 1) : -1);
-    const written = all.filter(({ member }) => !member.isSynthesized);
-    const frames = (written.length > 0 ? written : all).map((origin) => ({
+    // What is inlined in a method of R8's making is real, even where it has that method's name.
+    const written = memberOf(range).isSynthesized && all.length > 1 ? all.slice(0, -1) : all;
+    const frames = written.map((origin) => ({
       className: origin.member.owner ?? className,
       member: origin.member.name,
       line: knowsInlined ? originalLine(range, origin, line) : null,

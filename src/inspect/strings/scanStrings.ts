@@ -1,7 +1,6 @@
 import { sourceOf } from '../../formats/bytes';
 import type { DexHeader } from '../../formats/dex/dexHeader';
 import { DexStrings } from '../../formats/dex/dexStrings';
-import { measureStrings, readStringIds, type StringExtent } from '../../formats/dex/dexStringsExtent';
 import type { Job } from '../../formats/job';
 import { enforce } from '../../formats/limits';
 import { findSigns, type FoundSign } from '../libraries/signs';
@@ -13,19 +12,15 @@ export interface StringFinds {
   addresses: Map<string, Address>;
 }
 
-/** Adds a file's signs and addresses. `onMeasured` is told where its strings lie, which outlasts a later failure. */
+/** Adds a file's signs and addresses. */
 export async function scanStrings(
   bytes: Uint8Array,
   headers: DexHeader[],
   { signs, addresses }: StringFinds,
   job: Job,
-  onMeasured: (extent: StringExtent) => void,
 ): Promise<void> {
-  const tables = await readStringIds(sourceOf(bytes), headers, job);
-  const extent = await measureStrings(sourceOf(bytes), tables, job);
-  const strings = new DexStrings(bytes.subarray(extent.start, extent.end), extent.start);
-  onMeasured(extent);
-  for (const ids of tables) {
+  const strings = await DexStrings.read(sourceOf(bytes), headers, job);
+  for (const ids of strings.tables) {
     for (const sign of findSigns(strings, ids)) signs.set(sign.text, sign);
     await job.checkpoint();
   }
@@ -36,5 +31,5 @@ export async function scanStrings(
     }
     return true;
   }
-  await strings.searchEither(SCHEME_ENDS, job, take, extent.inOrder ? strings.without(tables[0], NOT_TEXT) : undefined);
+  await strings.searchEither(SCHEME_ENDS, job, take, NOT_TEXT);
 }
