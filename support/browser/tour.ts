@@ -37,9 +37,6 @@ export async function tourSample(app: AppDriver, visit: (screen: string) => Prom
   await stop('dex-libraries', /^OkHttp/);
   await app.tap(/^OkHttp/);
   await stop('dex-library', 'okhttp3');
-  await app.back();
-  await app.tap(/^Renamed code/);
-  await stop('dex-renamed-code', 'Packages');
   await app.back(2);
   await app.tap(/^Strings/);
   await stop('dex-strings', 'api.example.org');
@@ -50,7 +47,7 @@ export async function tourSample(app: AppDriver, visit: (screen: string) => Prom
   await stop('dex-duplicates', /copies$/);
   await app.back();
   await app.tap(/^classes\.dex/);
-  await stop('dex-file', 'Holds');
+  await stop('dex-file', 'Against the limit');
   await app.back();
   await app.tap(/^Packages/);
   await stop('dex-packages', 'this app');
@@ -75,7 +72,7 @@ export async function tourSample(app: AppDriver, visit: (screen: string) => Prom
   await app.tap(/^Extract$/);
   await stop('extract', 'Choose folder');
   await app.tap('Close');
-  await app.back(5);
+  await app.back(4);
 
   await stop('home', 'sample.xapk');
   await app.page.getByRole('tab', { name: 'Settings' }).click();

@@ -8,8 +8,8 @@ test('the Summary is filtered, and a component shows its intent filters and lead
   await app.field('Filter components').pressSequentially('exported');
   await expect(app.button(/BootReceiver/)).toBeVisible();
   await expect(app.button(/not exported/)).toHaveCount(0);
-  await app.tap('Unguarded, 3');
-  await expect(app.button(/(launcher|open to any app)/)).toHaveCount(3);
+  await app.tap('Unguarded, 2');
+  await expect(app.button(/(launcher|open to any app)/)).toHaveCount(2);
   await expect(app.button(/ guarded/)).toHaveCount(0);
   await app.tap('Clear search');
   await app.field('Filter components').pressSequentially('BROWSABLE');

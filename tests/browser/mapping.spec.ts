@@ -14,7 +14,7 @@ test('refuses another build’s mapping, retraces a pasted crash with its own, a
 
   await app.tap('Search classes');
   await app.field('Search classes').fill('E AndroidRuntime: \tat a.a.a(SourceFile:4)');
-  await expect(app.button(/^a\.a a$/)).toBeVisible();
+  await expect(app.button(/^a\.a SourceFile:4 a$/)).toBeVisible();
   await pickMapping(app, 'mapping.txt', writeMapping(SHRUNK_MAPPING, 'abc1234'));
   await expect(app.button(/^Store\.save Store\.kt:43 This app/)).toBeVisible();
   await app.tap(/^Cache\.put Cache\.java:7 inlined .*Inside a\.a/);
@@ -35,7 +35,7 @@ test('going back skips a package that the mapping has renamed', async ({ app }) 
   await app.open(asFile(apkOf({ 'classes.dex': shrunkDex('abc1234') })));
   await app.tap(/^DEX files,/, /^Packages/, /^a .*5 classes/, 'Search classes');
   await pickMapping(app, 'mapping.txt', writeMapping(SHRUNK_MAPPING, 'abc1234'));
-  await expect(app.text('Original names')).toBeVisible();
+  await expect(app.text('Original names, from mapping.txt')).toBeVisible();
   await app.back();
   await expect(app.button(/^okhttp3 /)).toBeVisible();
 });

@@ -38,7 +38,7 @@ test('a changed file turns both verdicts, and the copied Overview, to the refusa
   expect((await clipboardOf(page)).split('\n')).toEqual(
     expect.arrayContaining([
       'Installs on: No current phone (Its signature is broken.)',
-      'Signed by: Broken signature',
+      'Signed by: Broken signature (Changed after it was signed.)',
       'Signature: Changed after it was signed',
     ]),
   );

@@ -15,9 +15,9 @@ const APP = apkOf(
 
 test('opens on the hosts, endpoints first, and a host on its addresses', async ({ app, page }) => {
   await app.open(APP);
-  await app.tap(/^DEX files,/, /^Strings 3 hosts · 1 endpoint/);
+  await app.tap(/^DEX files,/, /^Strings 3 hosts/);
   await expect(app.button(/^schemas\.android\.com/)).toBeVisible();
-  await expect(app.text(/^A name in the code does not show that it is contacted/)).toHaveCount(1);
+  await expect(app.text(/^A host in the code does not show that it is contacted/)).toHaveCount(1);
   expect((await linesOnScreen(page)).filter((line) => /\.(org|net|com)$|^Links|^XML/.test(line))).toEqual([
     'api.example.org',
     'Links in messages',

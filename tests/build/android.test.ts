@@ -78,6 +78,10 @@ test('nothing moves to a new phone', () => {
   expect(domains).toEqual(expect.arrayContaining(['root', 'file', 'database', 'sharedpref']));
 });
 
+test('a right-to-left phone does not mirror the screens', () => {
+  expect(generated('main/AndroidManifest.xml')).toContain('android:supportsRtl="false"');
+});
+
 test('MainActivity takes a read-only lasting grant, once, for the picker’s own request code', () => {
   const activity = generated('main/java/app/apkpackageinspector/MainActivity.kt');
   const picker = readFileSync(
