@@ -2,7 +2,6 @@ import { useState } from 'react';
 import type { DexClass as ClassContents, DexField, DexMethod } from './formats/dex/dexClass';
 import type { ClassReader } from './inspect/dex/classReader';
 import type { ClassRow } from './inspect/dex/classRows';
-import type { IndexView } from './inspect/dex/indexView';
 import { binaryName, membersMatching, membersNamed, splitName } from './inspect/dex/javaNames';
 import type { DexFile } from './inspect/dex/types';
 import { formatSize, sentence } from './inspect/text';
@@ -10,6 +9,7 @@ import { DexClassHeader } from './pieces/DexClassHeader';
 import { UnindexedFiles, useIndexing } from './pieces/DexIndexing';
 import { CodeFrame } from './pieces/DexLibraryFrame';
 import { DexMemberRow } from './pieces/DexMemberRow';
+import { DexNotFound } from './pieces/DexNotFound';
 import { usePackage } from './pieces/PackageScreen';
 import { useJob } from './pieces/useJob';
 import { type ScreenProps, useStack } from './Routes';
@@ -23,7 +23,7 @@ import { Row } from './ui/Row';
 import { RowList, type Section, section } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
 import { SearchField } from './ui/SearchField';
-import { describeAbsence, describeReferenced, describeShrinking } from './words/dex';
+import { describeAbsence, describeReferenced } from './words/dex';
 import { placeOf } from './words/dexFiles';
 
 type Line = { supertype: string } | { copy: ClassRow } | DexField | DexMethod;
@@ -108,25 +108,6 @@ function ClassMembers({ row, otherCopies, contents, searched, filter }: MembersP
   );
 }
 
-function ClassNotFound({ className, indexing }: { className: string; indexing: IndexView }) {
-  const { doubt } = indexing;
-  if (doubt === 'waiting') return <EmptyState icon="hourglass" title="Looking for the class" hint={className} />;
-  const hint = [
-    `${doubt ? 'No DEX file that was read' : 'No DEX file here'} defines ${className}.`,
-    describeShrinking(indexing, className),
-  ];
-  return (
-    <>
-      <UnindexedFiles indexing={indexing} />
-      <EmptyState
-        icon="file-unknown"
-        title={doubt ? describeAbsence(doubt) : 'Class not found'}
-        hint={hint.filter(Boolean).join(' ')}
-      />
-    </>
-  );
-}
-
 /** It takes plain values, so that the class is not read again with each file that is indexed. */
 function useClass(classes: ClassReader, dexName = '', defined = false, file?: DexFile) {
   return useJob('The class', file ? (job) => classes.read({ dexName, defined, file }, job) : null);
@@ -166,7 +147,8 @@ export function DexClass({ route }: ScreenProps<'DexClass'>) {
         />
       ) : (
         <Page>
-          {!isKnown && <ClassNotFound className={className} indexing={indexing} />}
+          {!isKnown && <UnindexedFiles indexing={indexing} />}
+          {!isKnown && <DexNotFound className={className} />}
           {contents?.unread && (
             <EmptyState
               icon="file-exclamation"

@@ -19,9 +19,6 @@ import { Row } from './ui/Row';
 import { SectionTitle } from './ui/SectionTitle';
 import { androidNeededFor, flagsOf } from './words/dexFiles';
 
-const LIMIT_HINT =
-  'References count, calls into Android included. The limit is per file, and full files are normal in a multidex app.';
-
 const SECTIONS = Object.entries({
   code: 'Code',
   strings: 'Strings',
@@ -33,17 +30,8 @@ const SECTIONS = Object.entries({
 const describeMarker = ({ tool, version, mode, minApi }: CompilerMarker) =>
   [[tool, version].join(' ').trim(), mode, minApi !== null && `min API ${minApi}`].filter(Boolean).join(' · ');
 
-function LimitRow({
-  title,
-  headers,
-  table,
-  defined,
-}: {
-  title: string;
-  headers: DexHeader[];
-  table: DexTableName;
-  defined: string | null;
-}) {
+function LimitRow(props: { title: string; headers: DexHeader[]; table: DexTableName; defined?: number }) {
+  const { title, headers, table, defined } = props;
   const fullest = fullestCount(headers, table);
   const where = headers.length > 1 ? ' in the fullest DEX' : '';
   const room = fullest <= REFERENCE_LIMIT ? `, ${formatCount(REFERENCE_LIMIT - fullest)} left` : '';
@@ -52,7 +40,7 @@ function LimitRow({
     <Row
       title={title}
       value={`${formatCount(totalCount(headers, table))} referenced`}
-      details={[defined ? `${defined} · ${share}` : share]}
+      details={[defined === undefined ? share : `${formatCount(defined)} defined · ${share}`]}
     >
       <Bar share={fullest / REFERENCE_LIMIT} tone="neutral" />
     </Row>
@@ -62,18 +50,9 @@ function LimitRow({
 function CompilerRows({ markers }: Pick<DexSummary, 'markers'>) {
   if (markers.unread) return <Row title="Built with" value="Unknown" details={[sentence(markers.unread.cause)]} />;
   const [marker] = markers.value;
-  if (!marker) {
-    return (
-      <Row
-        title="Built with"
-        value="Not recorded"
-        details={['Older compilers leave no marker, and in a multidex app only one file may have it.']}
-      />
-    );
-  }
+  if (!marker) return <Row title="Built with" value="Not recorded" />;
   const library =
-    isDesugaredLibrary(markers.value) &&
-    'This file is the Java library that desugaring adds. It is built apart, so it says nothing of the app’s own build.';
+    isDesugaredLibrary(markers.value) && 'The Java library that desugaring adds, built apart from the app.';
   return (
     <>
       <Row title="Built with" value={marker.tool} details={[...markers.value.map(describeMarker), library]} />
@@ -118,7 +97,6 @@ export function DexDetails({ route, navigation }: ScreenProps<'DexDetails'>) {
   const { version, entry, apk } = file;
   const headers = file.headers.value ?? [];
   const { value: summary, unread } = indexing.summaryOf(file);
-  const defined = (count: number | undefined) => (count === undefined ? null : `${formatCount(count)} defined`);
   return (
     <PackageScreen title={entry.path} {...(apk && { subtitle: apk.path })}>
       <Page>
@@ -146,10 +124,14 @@ export function DexDetails({ route, navigation }: ScreenProps<'DexDetails'>) {
         )}
         {headers.length > 0 && (
           <>
-            <SectionTitle title="Against the limit" value="65,536 of each" hint={LIMIT_HINT} />
-            <LimitRow title="Methods" headers={headers} table="methods" defined={defined(summary?.definedMethods)} />
-            <LimitRow title="Fields" headers={headers} table="fields" defined={defined(summary?.definedFields)} />
-            <LimitRow title="Types" headers={headers} table="types" defined={defined(totalCount(headers, 'classes'))} />
+            <SectionTitle
+              title="Against the limit"
+              value="65,536 of each"
+              hint="Full files are normal in a multidex app."
+            />
+            <LimitRow title="Methods" headers={headers} table="methods" defined={summary?.definedMethods} />
+            <LimitRow title="Fields" headers={headers} table="fields" defined={summary?.definedFields} />
+            <LimitRow title="Types" headers={headers} table="types" defined={totalCount(headers, 'classes')} />
           </>
         )}
         {summary && isOpen && <Build file={file} summary={summary} />}

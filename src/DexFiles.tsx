@@ -5,12 +5,11 @@ import { countIn, fullestTable, REFERENCE_LIMIT, totalCount } from './inspect/de
 import type { IndexView } from './inspect/dex/indexView';
 import type { DexFile } from './inspect/dex/types';
 import { librariesOf } from './inspect/libraries/libraries';
+import { stringsOf } from './inspect/strings/stringFacts';
 import { countOf, formatShare, formatSize } from './inspect/text';
 import { reportTotals } from './inspect/totals';
 import { IndexProgress, NoCode, UncheckedFiles, useIndexing } from './pieces/DexIndexing';
-import { DexLibrariesRow } from './pieces/DexLibraryRow';
 import { DexMappingRow } from './pieces/DexMappingRow';
-import { DexStringsRow } from './pieces/DexStringsRow';
 import { MissingRows } from './pieces/PackageGaps';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
 import { type ScreenProps, useStack } from './Routes';
@@ -25,7 +24,9 @@ import { SortMenu } from './ui/SortMenu';
 import { describeBuild } from './words/dex';
 import { flagsOf } from './words/dexFiles';
 import { dexListingLines } from './words/dexListing';
+import { countWatched, nameLibraries } from './words/libraries';
 import { describeTotal, totalWithNoun } from './words/parts';
+import { describeHosts } from './words/strings';
 
 const SORTS = { order: 'Numeric order', size: 'Size', classes: 'Classes', methods: 'Methods' };
 
@@ -38,8 +39,10 @@ function Summary({ indexing }: { indexing: IndexView }) {
   const navigation = useStack();
   const { report, packageId } = usePackage();
   const { dexFiles, classes, methodReferences, dexBytes, dexCompressedBytes } = reportTotals(report);
-  const { duplicates, definedMethods, complete } = indexing;
-  const { singles } = librariesOf(indexing);
+  const { duplicates, definedMethods } = indexing;
+  const libraries = librariesOf(indexing);
+  const wayTo = (route: 'DexLibraries' | 'DexStrings' | 'DexPackages' | 'DexDuplicates') =>
+    ({ opens: true, tone: 'accent', onPress: () => navigation.navigate(route, { packageId }) }) as const;
   const hasDuplicates = (duplicates.unread ? duplicates.atLeast : duplicates.value) > 0;
   const share = dexCompressedBytes.unread
     ? ''
@@ -65,30 +68,28 @@ function Summary({ indexing }: { indexing: IndexView }) {
         <Row
           key={path}
           icon="code"
-          title={singles.some(({ name }) => name === framework) ? `${framework} code` : 'Other code'}
+          title={libraries.singles.some(({ name }) => name === framework) ? `${framework} code` : 'Other code'}
           value={formatSize(sizeBytes)}
           details={[`In ${path}, outside the DEX. It is not read.`]}
         />
       ))}
-      <DexLibrariesRow />
-      <DexStringsRow />
       <Row
-        opens
-        icon="apartment"
-        tone="accent"
-        title="Packages"
-        details={[complete ? describeBuild(indexing) : 'Indexing…']}
-        onPress={() => navigation.navigate('DexPackages', { packageId })}
+        {...wayTo('DexLibraries')}
+        icon="appstore"
+        title="Libraries"
+        pills={countWatched(libraries).map((text) => ({ text, tone: 'caution' }))}
+        details={[nameLibraries(libraries)]}
       />
+      <Row {...wayTo('DexStrings')} icon="font-size" title="Strings" details={[describeHosts(stringsOf(indexing))]} />
+      <Row {...wayTo('DexPackages')} icon="apartment" title="Packages" details={[describeBuild(indexing)]} />
       <DexMappingRow />
       {hasDuplicates && (
         <Row
-          opens
+          {...wayTo('DexDuplicates')}
           icon="block"
           tone="caution"
           title="Defined more than once"
           value={totalWithNoun(duplicates, 'class', 'classes') ?? undefined}
-          onPress={() => navigation.navigate('DexDuplicates', { packageId })}
         />
       )}
       <SectionTitle title="Files" value={describeTotal(dexFiles) + share} />

@@ -25,15 +25,15 @@ import {
 function Summary({ libraries }: { libraries: Libraries }) {
   const { groups, packers, code, complete, isInSight } = libraries;
   const watched = groups.filter(isWatched).length;
-  const figures: Figure[] = [{ label: 'Libraries', ...describeCount(groups.length, libraries) }];
+  const figures: Figure[] = [{ label: 'Libraries', value: describeCount(groups.length, libraries) }];
   const isUnsure = watched === 0 && complete && !isInSight;
   if (!isUnsure) {
     const tone = watched > 0 ? 'caution' : 'neutral';
-    figures.push({ label: 'Ads, reporting', ...describeCount(watched, libraries), tone });
+    figures.push({ label: 'Ads, reporting', value: describeCount(watched, libraries), tone });
   }
   if (code.isRenamed) {
     const value = formatShare(code.renamed.codeBytes, code.total.codeBytes);
-    figures.push({ label: 'Renamed', value, note: 'of the code', tone: 'neutral' });
+    figures.push({ label: 'Renamed code', value, tone: 'neutral' });
   }
   return (
     <>
@@ -51,7 +51,7 @@ const rowsOf = (libraries: Libraries) => {
   const byWatch = groupBy(libraries.groups, isWatched);
   return [
     ...section<LibraryGroup | OtherCode>('Advertising, analytics, crash reporting', byWatch.get(true) ?? []),
-    ...section(byWatch.has(true) ? 'Other libraries' : 'Libraries', byWatch.get(false) ?? []),
+    ...(byWatch.has(true) ? section('Other libraries', byWatch.get(false) ?? []) : libraries.groups),
     ...section('The rest of the code', otherCodeOf(libraries)),
     ...section('Only traces', libraries.traces),
   ];

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import type { BuildRecord, LibraryFiles } from './inspect/libraries/artifacts';
 import type { Libraries } from './inspect/libraries/libraries';
 import { byCodeSize, type LibraryGroup } from './inspect/libraries/libraryGroups';
+import { groupBy } from './inspect/lists';
 import { countOf, formatCount, formatSize } from './inspect/text';
 import { CodeFrame, CodeGaps, useLibraries } from './pieces/DexLibraryFrame';
 import { LibraryRow, PrefixRow } from './pieces/DexLibraryRow';
@@ -37,18 +38,11 @@ const filesRow = ({ path, count, packedBytes }: LibraryFiles) => (
 function rowsOf(group: LibraryGroup, libraries: Libraries) {
   const { itself, parts } = group;
   const partRow = (part: LibraryGroup) => <LibraryRow group={part} libraries={libraries} family={group} />;
+  const byTrace = groupBy(parts, ({ isTrace }) => isTrace);
   const prefixes = [...(itself?.prefixes.values() ?? [])].sort(byCodeSize);
   return [
-    ...drawn(
-      'Parts',
-      parts.filter(({ isTrace }) => !isTrace),
-      partRow,
-    ),
-    ...drawn(
-      'Only traces',
-      parts.filter(({ isTrace }) => isTrace),
-      partRow,
-    ),
+    ...drawn('Parts', byTrace.get(false) ?? [], partRow),
+    ...drawn('Only traces', byTrace.get(true) ?? [], partRow),
     ...drawn('Packages', prefixes, (prefix) => <PrefixRow prefix={prefix} libraries={libraries} />),
     ...drawn('Native libraries', itself?.nativeFiles ?? [], filesRow),
     ...drawn('Files', itself?.files ?? [], filesRow),
@@ -93,11 +87,7 @@ export function DexLibrary({ route }: ScreenProps<'DexLibrary'>) {
           renderRow={(draw) => draw()}
         />
       ) : (
-        <EmptyState
-          icon="inbox"
-          title="Not found"
-          hint="What has been read since shows that this library is not here."
-        />
+        <EmptyState icon="inbox" title="Not found" hint="The rest of the code shows that it is not here." />
       )}
     </CodeFrame>
   );

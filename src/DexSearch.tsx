@@ -2,7 +2,6 @@ import { useState } from 'react';
 import type { Job } from './formats/job';
 import { MAX_HITS } from './inspect/dex/classSearch';
 import type { SearchResults } from './inspect/dex/hits';
-import type { IndexView } from './inspect/dex/indexView';
 import { MAX_LOG_LENGTH } from './inspect/dex/readLog';
 import { typedName } from './inspect/dex/typedName';
 import { formatCount, formatSize } from './inspect/text';
@@ -11,6 +10,7 @@ import { UnindexedFiles, useIndexing } from './pieces/DexIndexing';
 import { CodeFrame } from './pieces/DexLibraryFrame';
 import { useOwners } from './pieces/DexLibraryOwner';
 import { DexMappingRow } from './pieces/DexMappingRow';
+import { DexNotFound } from './pieces/DexNotFound';
 import { Unread } from './pieces/PackageGaps';
 import { useJob } from './pieces/useJob';
 import { Callout } from './ui/Callout';
@@ -20,7 +20,6 @@ import { Page } from './ui/Page';
 import { RowList, Section } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
 import { SearchField } from './ui/SearchField';
-import { describeAbsence, describeShrinking } from './words/dex';
 import { describeGap } from './words/parts';
 
 const FORMS_HINT = 'Type a class or a member, such as Runtime.exec, or paste a crash.';
@@ -30,32 +29,11 @@ function* withSections(rows: SearchResults['rows']) {
   for (const row of rows) yield typeof row === 'string' ? new Section(row) : row;
 }
 
-function NoHits({
-  indexing,
-  text,
-  results,
-}: {
-  indexing: IndexView;
-  text: string;
-  results: SearchResults | undefined;
-}) {
-  const { doubt } = indexing;
+function NoHits({ text, results }: { text: string; results: SearchResults | undefined }) {
   const name = typedName(text);
-  if (!results || doubt === 'waiting')
-    return <EmptyState icon="hourglass" title="No match so far" hint="There is more to search." />;
-  if (results.unread) return <Unread title={UNSEARCHED} gap={results.unread} />;
-  if (!name) return <EmptyState icon="search" title="No crash in this text" hint={FORMS_HINT} />;
-  const hint = [
-    `No DEX file ${doubt ? 'that was read' : 'here'} defines or names such a class or member.`,
-    describeShrinking(indexing, name.className ?? name.member?.owner ?? ''),
-  ];
-  return (
-    <EmptyState
-      icon="search"
-      title={doubt ? describeAbsence(doubt) : 'Not referenced'}
-      hint={hint.filter(Boolean).join(' ')}
-    />
-  );
+  if (results?.unread) return <Unread title={UNSEARCHED} gap={results.unread} />;
+  if (results && !name) return <EmptyState icon="search" title="No crash in this text" hint={FORMS_HINT} />;
+  return <DexNotFound className={name?.className ?? name?.member?.owner ?? ''} isSearching={!results} />;
 }
 
 export function DexSearch() {
@@ -100,7 +78,7 @@ export function DexSearch() {
             <DexHitRow hit={hit} doubt={indexing.doubt} owner={hit.row?.defined ? ownerOf(hit.className) : null} />
           )}
           header={header}
-          empty={<NoHits indexing={indexing} text={text} results={ended?.value} />}
+          empty={<NoHits text={text} results={ended?.value} />}
         />
       ) : (
         <Page>

@@ -71,7 +71,7 @@ export function InstallsOn() {
   const partial = describePartial(report);
   const header = (
     <>
-      <Answer answer={answer} note={notes.join(' ')} tone={tone} />
+      <Answer answer={answer} note={tone === 'bad' ? '' : notes.join(' ')} tone={tone} />
       {partial && <Callout caution text={partial} />}
     </>
   );

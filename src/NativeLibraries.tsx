@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 import { groupBy } from './inspect/lists';
 import type { PackageReport } from './inspect/model';
 import { isFailing, worstFirst } from './inspect/native/nativeLibs';
@@ -8,10 +8,10 @@ import { gapsOf } from './inspect/part';
 import { baseName } from './inspect/text';
 import { describeUnchecked, MissingRows, NothingFound } from './pieces/PackageGaps';
 import { PackageScreen, usePackage } from './pieces/PackageScreen';
+import { Answer } from './ui/Answer';
 import { AppText } from './ui/AppText';
 import { Callout } from './ui/Callout';
 import { copy } from './ui/Copying';
-import { Figures } from './ui/Figures';
 import { Row } from './ui/Row';
 import { RowList, section } from './ui/RowList';
 import { HeaderAction } from './ui/Screen';
@@ -30,16 +30,12 @@ function Summary({ report, failing }: { report: PackageReport; failing: NativeLi
   const partial = describePartial(report);
   const unchecked = describeUnchecked(report.unchecked.nativeLibs);
   const abiGap = describeAbiGap(report);
+  const { value, tone = 'accent' } = pageSizeFigure(report);
   const hasRows = report.nativeLibs.found.length > 0;
   return (
     <View>
       {hasRows && assessPageSize(report).verdict !== 'waiting' && (
-        <>
-          <Figures figures={[pageSizeFigure(report)]} />
-          <AppText variant="title" style={styles.headline}>
-            {pageSizeHeadline(report, failing)}
-          </AppText>
-        </>
+        <Answer answer={value} tone={tone} note={pageSizeHeadline(report, failing)} />
       )}
       {causesOf(failing, report).map(({ cause, remedy, flag }) => (
         <Row key={flag} title={cause} details={[remedy]}>
@@ -102,7 +98,3 @@ export function NativeLibraries() {
     </PackageScreen>
   );
 }
-
-const styles = StyleSheet.create({
-  headline: { paddingHorizontal: 16, paddingBottom: 10, textAlign: 'center' },
-});

@@ -3,16 +3,13 @@ import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { DexIndex } from '../inspect/dex/dexIndex';
 import type { IndexView } from '../inspect/dex/indexView';
-import { countOf, formatCount, nameSome } from '../inspect/text';
+import { countOf, formatCount } from '../inspect/text';
 import { Callout } from '../ui/Callout';
 import { useLive } from '../ui/Hooks';
 import { Progress } from '../ui/Progress';
 import { describePartial } from '../words/bundle';
-import { describeGap } from '../words/parts';
-import { describeUnchecked, NothingFound } from './PackageGaps';
+import { describeUnchecked, Gaps, NothingFound } from './PackageGaps';
 import { useContents, usePackage } from './PackageScreen';
-
-const MAX_EXPLAINED = 2;
 
 export const useDexIndex = (): DexIndex => useContents().dexIndex();
 
@@ -45,16 +42,9 @@ export function UncheckedFiles() {
 /** Names all that the index leaves out: what could not be read, and the DEX files that Android does not look for. */
 export function UnindexedFiles({ indexing }: { indexing: IndexView }) {
   const partial = describePartial(indexing.facts);
-  const failed = indexing.gaps.filter(({ waiting }) => !waiting);
-  const rest = failed.slice(MAX_EXPLAINED).map(({ part, apk }) => (apk ? `${apk}: ${part}` : part));
-  const sentences = [
-    'There may be more classes.',
-    ...failed.slice(0, MAX_EXPLAINED).map(describeGap),
-    ...(rest.length > 0 ? [`Also left out: ${nameSome(rest)}.`] : []),
-  ];
   return (
     <>
-      {failed.length > 0 && <Callout caution text={sentences.join(' ')} />}
+      <Gaps gaps={indexing.gaps} />
       <UncheckedFiles />
       {partial && <Callout text={partial} />}
     </>

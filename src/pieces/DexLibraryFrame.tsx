@@ -1,20 +1,18 @@
 import type { IndexView } from '../inspect/dex/indexView';
 import { type Libraries, librariesOf } from '../inspect/libraries/libraries';
-import { Callout } from '../ui/Callout';
 import type { FrameProps } from '../ui/Screen';
-import { describeGap } from '../words/parts';
 import { IndexProgress, UnindexedFiles, useIndexing } from './DexIndexing';
+import { Gaps } from './PackageGaps';
 import { PackageScreen } from './PackageScreen';
 
 export const useLibraries = (): Libraries => librariesOf(useIndexing());
 
-/** The files that were not indexed, and the first of what else could not be read. */
+/** The files that were not indexed, and what else could not be read. */
 export function CodeGaps({ indexing }: { indexing: IndexView }) {
-  const { otherGaps } = indexing;
   return (
     <>
       <UnindexedFiles indexing={indexing} />
-      {otherGaps.length > 0 && <Callout caution text={otherGaps.slice(0, 2).map(describeGap).join(' ')} />}
+      <Gaps gaps={indexing.otherGaps} />
     </>
   );
 }

@@ -6,41 +6,8 @@ import { useStack } from '../Routes';
 import { AppText } from '../ui/AppText';
 import { Row } from '../ui/Row';
 import { namespaceName } from '../words/dex';
-import {
-  countClasses,
-  countWatched,
-  describeCount,
-  describeEvidence,
-  describeSize,
-  describeVersions,
-  hasNoCodeShown,
-  kindName,
-  packedCode,
-} from '../words/libraries';
-import { useLibraries } from './DexLibraryFrame';
+import { countClasses, describeSize, describeVersions, hasNoCodeShown, kindName, packedCode } from '../words/libraries';
 import { usePackage } from './PackageScreen';
-
-/** The way in from DEX Files. */
-export function DexLibrariesRow() {
-  const navigation = useStack();
-  const { packageId } = usePackage();
-  const libraries = useLibraries();
-  const { groups, complete, isInSight } = libraries;
-  const { value, note } = describeCount(groups.length, libraries);
-  const none = !complete ? 'Indexing…' : isInSight ? 'None found' : 'Unknown · none recognised';
-  const more = groups.length > 1 ? ` and ${formatCount(groups.length - 1)} more` : '';
-  return (
-    <Row
-      opens
-      icon="appstore"
-      tone="accent"
-      title="Libraries"
-      pills={countWatched(libraries).map((text) => ({ text, tone: 'caution' }))}
-      details={[groups.length > 0 ? `${value} ${note} · ${groups[0].name}${more}` : none]}
-      onPress={() => navigation.navigate('DexLibraries', { packageId })}
-    />
-  );
-}
 
 /** Within its `family`, a part leaves out the name and the kind that they share. */
 export function LibraryRow(props: { group: LibraryGroup; libraries: Libraries; family?: LibraryGroup }) {
@@ -54,8 +21,8 @@ export function LibraryRow(props: { group: LibraryGroup; libraries: Libraries; f
   const facts = [
     kind !== family?.kind && kindName(kind),
     partCount > 0 && countOf(partCount, 'part'),
-    size && libraries.isInSight && classes > 0 && countClasses(group),
-    (!size || hasNoCodeShown(group)) && describeEvidence(group),
+    libraries.isInSight && classes > 0 && countClasses(group),
+    hasNoCodeShown(group) && 'Found only by its records or files',
   ];
   return (
     <Row

@@ -7,7 +7,7 @@ import { Callout } from '../ui/Callout';
 import { EmptyState } from '../ui/EmptyState';
 import { RowList, section } from '../ui/RowList';
 import { CodeGaps } from './DexLibraryFrame';
-import { StringRow } from './DexStringsRow';
+import { StringRow } from './DexStringRow';
 import { Unread } from './PackageGaps';
 import { useJob } from './useJob';
 

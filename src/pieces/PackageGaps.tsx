@@ -37,11 +37,18 @@ export function NothingFound({
 export const noMatchesIn = ({ gaps }: Listing<unknown>): string =>
   gaps.length > 0 ? 'Unknown: not all of it was read' : 'No matches';
 
-/** Goes above a list's rows, and says why there may be more. A bundle that is still being read says so itself. */
-export function MissingRows({ listing: { found, gaps } }: { listing: Listing<unknown> }) {
-  const failed = found.length > 0 ? gaps.filter(({ waiting }) => !waiting) : [];
+/** Goes above a list's rows. An empty list gives the cause in its own place. */
+export const MissingRows = ({ listing: { found, gaps } }: { listing: Listing<unknown> }) =>
+  found.length > 0 && <Gaps gaps={gaps} />;
+
+/** Says why there may be more. What is still being read says so itself. */
+export function Gaps({ gaps }: { gaps: Gap[] }) {
+  const failed = gaps.filter(({ waiting }) => !waiting);
   if (failed.length === 0) return null;
-  const more = failed.length > MAX_SHOWN ? ' Parse warnings has the rest.' : '';
+  const more =
+    failed.length > MAX_SHOWN
+      ? ` Also unread: ${nameSome(failed.slice(MAX_SHOWN).map(({ apk, part }) => apk ?? part))}.`
+      : '';
   return (
     <Callout caution text={`There may be more. ${failed.slice(0, MAX_SHOWN).map(describeGap).join(' ')}${more}`} />
   );

@@ -71,9 +71,10 @@ function describePresence({ className, row, member, origin, remark }: Hit, doubt
 
 /** Whose it is, its namespace, and what the DEX says of it. */
 export const describeHit = (hit: Hit, owner: string | undefined, doubt: Doubt): string =>
-  [owner, namespaceName(parentOf(hit.className)), describePresence(hit, doubt)].filter(Boolean).join(' · ');
+  [owner, parentOf(hit.className), describePresence(hit, doubt)].filter(Boolean).join(' · ');
 
-export function describeBuild({ compiler, looksObfuscated }: IndexView): string {
+export function describeBuild({ compiler, looksObfuscated, complete }: IndexView): string {
+  if (!complete) return 'Indexing…';
   const { tool, mode } = compiler.value ?? {};
   let built = `${tool === 'R8' ? 'Shrunk' : 'Built'} with ${tool}${mode ? ` in ${mode} mode` : ''}.`;
   if (!tool) built = compiler.unread ? 'The compiler is unknown.' : 'The compiler is not recorded.';

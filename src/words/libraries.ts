@@ -1,9 +1,9 @@
 import type { Amounts } from '../inspect/dex/namespace';
-import type { FoundLibrary } from '../inspect/libraries/findLibraries';
 import { type LibraryKind, WATCHED_KINDS } from '../inspect/libraries/kinds';
 import type { Libraries } from '../inspect/libraries/libraries';
 import type { LibraryGroup, OtherCode } from '../inspect/libraries/libraryGroups';
 import { type CopiedLine, countOf, formatCount, formatSize } from '../inspect/text';
+import { describeFloor } from './parts';
 
 const KIND_NAMES: Record<LibraryKind, string> = {
   advertising: 'Advertising',
@@ -75,10 +75,12 @@ export const packedCode = ({ codeBytes }: Amounts, { packing }: Libraries): stri
   formatSize(Math.ceil(codeBytes * packing));
 
 /** Finding none says nothing while code is still to be read, could not be read, or is renamed or packed. */
-export function describeCount(count: number, { complete, isInSight }: Libraries): { value: string; note: string } {
-  if (count > 0) return { value: formatCount(count), note: complete ? 'found' : 'so far' };
-  if (!complete) return { value: '…', note: 'indexing' };
-  return isInSight ? { value: '0', note: 'found' } : { value: 'Unknown', note: 'none recognised' };
+export const describeCount = (count: number, { complete, isInSight }: Libraries): string =>
+  describeFloor(count, isInSight, complete);
+
+export function nameLibraries({ groups, complete, isInSight }: Libraries): string {
+  if (groups.length === 0) return !complete ? 'Indexing…' : isInSight ? 'None found' : 'Unknown';
+  return groups[0].name + (groups.length > 1 ? ` and ${formatCount(groups.length - 1)} more` : '');
 }
 
 /** Such as "2 advertising", for each of the kinds that come first. */
@@ -88,28 +90,12 @@ export const countWatched = ({ groups }: Libraries): string[] =>
     return count > 0 ? `${formatCount(count)} ${kindName(wanted).toLowerCase()}` : [];
   });
 
-const EVIDENCE: [name: string, count: (library: FoundLibrary) => number][] = [
-  ['a build record', ({ records }) => records.length],
-  ['class names', ({ classes }) => classes],
-  ['the manifest', ({ components }) => components.length],
-  ['a native library', ({ nativeFiles }) => nativeFiles.length],
-  ['its files', ({ files }) => files.length],
-  ['its strings', ({ signs }) => signs.length],
-];
-
 /** A record or a file can outlast the library's code. */
 export const hasNoCodeShown = (group: LibraryGroup): boolean =>
   [group, ...group.parts].every(
     ({ itself }) =>
       !itself || itself.classes + itself.components.length + itself.nativeFiles.length + itself.signs.length === 0,
   );
-
-export function describeEvidence(group: LibraryGroup): string {
-  const members = [group, ...group.parts].flatMap(({ itself }) => itself ?? []);
-  const names = EVIDENCE.filter(([, count]) => members.some(count)).map(([name]) => name);
-  const last = names.pop();
-  return `Found ${hasNoCodeShown(group) ? 'only by' : 'by'} ${names.length > 0 ? `${names.join(', ')} and ` : ''}${last}`;
-}
 
 /** A table, in which a family's parts follow it. */
 export function libraryListing(libraries: Libraries): CopiedLine[] {

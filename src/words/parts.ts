@@ -23,3 +23,9 @@ export function totalWithNoun(total: Total, one: string, many = `${one}s`): stri
 
 export const describeGap = ({ part, apk, cause }: Gap): string =>
   `${apk ? `${apk}: ` : ''}${part} could not be read: ${cause}.`;
+
+/** A count of what was found. Where more may be hidden, finding none says nothing. */
+export function describeFloor(count: number, isAll: boolean, isDone: boolean): string {
+  if (isAll) return formatCount(count);
+  return count > 0 ? `${formatCount(count)}+` : isDone ? 'Unknown' : '…';
+}

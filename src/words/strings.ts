@@ -1,8 +1,9 @@
 import { inSmallLetters } from '../formats/dex/dexStrings';
 import type { Use } from '../inspect/strings/hosts';
 import type { StringFacts } from '../inspect/strings/stringFacts';
-import { formatCount, nameSome } from '../inspect/text';
+import { nameSome } from '../inspect/text';
 import type { Figure } from '../ui/Figures';
+import { describeFloor } from './parts';
 
 export const USE_NAMES: Record<Use, string> = {
   endpoint: 'Endpoints',
@@ -17,14 +18,7 @@ export const describeReach = ({ indexing }: StringFacts): string =>
     ? `Hosts in ${nameSome(indexing.codeElsewhere.map(({ path }) => path))} are not listed: that code is not read.`
     : 'A host in the code does not show that it is contacted.';
 
-const floored = (count: number, facts: StringFacts) =>
-  !facts.isPartial
-    ? formatCount(count)
-    : count > 0
-      ? `${formatCount(count)}+`
-      : facts.indexing.complete
-        ? 'Unknown'
-        : '…';
+const floored = (count: number, facts: StringFacts) => describeFloor(count, !facts.isPartial, facts.indexing.complete);
 
 const endpointsOf = ({ hosts }: StringFacts) => hosts.filter(({ use }) => use === 'endpoint');
 

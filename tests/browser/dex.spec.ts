@@ -85,7 +85,7 @@ test('scrolls to the end of thousands of renamed classes, and says that names ma
     bytes: writeApk({ components, files: [{ path: 'classes.dex', data: dexOf([...new Set(names)]) }] }),
   });
   await app.tap(/^Manifest components,/, /Gone/, /Open its class/);
-  await expect(app.text(/^No DEX file here defines org\W+example\W+app\W+Gone.*renamed/)).toBeVisible();
+  await expect(app.text(/^No DEX file here defines or names it.*renamed/)).toBeVisible();
   await app.back(3);
   await app.tap(/^DEX files,/, /^Packages/);
   await expect(app.button(/^Use a mapping file/)).toBeVisible();

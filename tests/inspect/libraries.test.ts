@@ -9,7 +9,7 @@ import { libraryTable, SUBJECTS } from '../../src/inspect/libraries/libraryTable
 import { libraryOfNativeFile } from '../../src/inspect/libraries/nativeOwner';
 import { ownNamespaces } from '../../src/inspect/libraries/ownNamespaces';
 import { sumOf } from '../../src/inspect/lists';
-import { describeEvidence } from '../../src/words/libraries';
+import { hasNoCodeShown } from '../../src/words/libraries';
 import { archiveOf, reportOf } from '../../support/engine';
 import { writeApk } from '../../support/writers/apk';
 import { writeZip, type ZipFile } from '../../support/writers/zip';
@@ -263,5 +263,5 @@ test('a string names a library where many small classes are renamed, and not whe
 
 test('a library with no sign of its code says that it rests on a record alone', () => {
   const artifacts = [artifact('com.squareup.okhttp3:okhttp', '4.9.0')];
-  expect(groupsOf({ artifacts }).map(describeEvidence)).toEqual(['Found only by a build record']);
+  expect(groupsOf({ artifacts }).map(hasNoCodeShown)).toEqual([true]);
 });

@@ -124,7 +124,7 @@ test('a DEX file that is not checked leaves no count of hosts or libraries at ze
   const { opened } = await openInMemory(apkOf({ 'classes.dex': dexOf(['a']), 'assets/x.dex': dexOf(['b']) }));
   const view = await indexed(opened.contents.getState().dexIndex());
   expect(describeHosts(stringsOf(view))).toBe('Hosts: Unknown');
-  expect(describeCount(0, librariesOf(view)).value).toBe('Unknown');
+  expect(describeCount(0, librariesOf(view))).toBe('Unknown');
 });
 
 test('every sign is found, among strings that sort before and after all of them', async () => {
