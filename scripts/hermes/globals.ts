@@ -1,8 +1,7 @@
+// The Hermes that the app ships has these, and 0.12 does not. They have to be in place before fflate loads.
+import '@kayahr/text-encoding/encodings/utf-8';
+import { TextDecoder } from '@kayahr/text-encoding/no-encodings';
 import { fromByteArray } from 'base64-js';
 
-// The decoder that Expo gives the app on the phone. It has to be in place before fflate loads.
-// eslint-disable-next-line @typescript-eslint/no-require-imports
-Object.assign(globalThis, { TextDecoder: require('expo/src/winter/TextDecoder').TextDecoder });
-
-// The Hermes that the app ships has this, and 0.12 does not.
+globalThis.TextDecoder ??= TextDecoder;
 globalThis.btoa ??= (text) => fromByteArray(Uint8Array.from(text, (unit) => unit.charCodeAt(0)));

@@ -77,7 +77,7 @@ export function uint64At(view: DataView, offset: number, littleEndian = true): n
 // Engines cap the number of arguments to a call.
 const UNITS_PER_CALL = 8192;
 
-/** Makes a string of UTF-16 code units, which the phone's TextDecoder cannot do. */
+/** Makes a string of these very code units. TextDecoder would change a lone surrogate, or a byte from 0x80. */
 export function fromCodeUnits(units: Uint8Array | Uint16Array): string {
   if (units.length <= UNITS_PER_CALL) return Reflect.apply(String.fromCharCode, null, units);
   let text = '';
