@@ -1,5 +1,5 @@
 // Signatures in which exactly one condition of the check decides the verdict.
-import { createHash, generateKeyPairSync } from 'node:crypto';
+import { constants, createHash, generateKeyPairSync, privateEncrypt } from 'node:crypto';
 import { p256 } from '@noble/curves/nist.js';
 import { bytesToNumberBE, numberToVarBytesBE } from '@noble/curves/utils.js';
 import { sourceOf } from '../../src/formats/bytes';
@@ -201,4 +201,31 @@ test('a split whose signer was not read is not said to have another', async () =
   };
   expect(await mismatchedWith({ ...RELEASE_KEY, certificate: noise(40) })).toEqual([0, 0]);
   expect(await mismatchedWith({ ...DEBUG_KEY, forge: () => noise(256) })).toEqual([1, 1]);
+});
+
+test('a bundle’s signers are compared as a current phone sees them', async () => {
+  const split = writeSignedApk(apkFiles({ ...SPEC, manifest: { ':split': 'a' } }), { v3: RELEASE_KEY });
+  const base = withPairs(pair('v3', {}), pair('v3.1', { serial: 3, levels: [99, 99] }));
+  expect(await verdictOf(writeZip([base, split].map((data, i) => ({ path: `${i}.apk`, data }))))).toBe('holds');
+});
+
+test.each([
+  [0x0201, 0x0423, generateKeyPairSync('ec', { namedCurve: 'P-256' })],
+  [0x0301, 0x0425, generateKeyPairSync('dsa', { modulusLength: 1024, divisorLength: 160 })],
+])('a verity signature beside algorithm %i needs an aligned block', async (algorithm, verity, { privateKey }) => {
+  const signer = { key: privateKey, algorithm, also: [verity] };
+  expect(await verdictOf(withPairs(pair('v2', signer)))).toBe('changed');
+});
+
+test('RSA-PSS holds whatever its random salt is', async () => {
+  for (let i = 0; i < 20; i++) expect(await verdictOf(withPairs(pair('v2', { algorithm: 0x0101 })))).toBe('holds');
+});
+
+test('an RSA key with no room for the padding signs nothing', async () => {
+  const { privateKey: key } = generateKeyPairSync('rsa', { modulusLength: 744 });
+  const [hash, digest] = [HASHES['SHA-512'], createHash('sha512').update(ZIP).digest()];
+  const padded = Buffer.from(`0001${'ff'.repeat(7)}00${hash.digestInfo}${digest.toString('hex')}`, 'hex');
+  const signature = privateEncrypt({ key, padding: constants.RSA_NO_PADDING }, padded);
+  const publicKey = readPublicKey(publicKeyOf({ ...RELEASE_KEY, key }));
+  expect(await isSignedBy(publicKey, { hash }, digest, signature, newJob())).toBe(false);
 });

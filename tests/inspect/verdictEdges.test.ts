@@ -161,3 +161,27 @@ test('one failure settles the verdict of a bundle that is still being read, and 
     [],
   ]);
 });
+
+test('the alignment is that of the LOAD segments alone', async () => {
+  const { nativeLibs } = await read({ files: [lib('x86_64', { data: writeElf({ relro: [0, 0x800] }) })] });
+  expect(nativeLibs.found[0].elf.value.minLoadAlign).toBe(16384);
+});
+
+test('no phone is said to fit while something is unread, or to refuse a preview', async () => {
+  const phone = { apiLevel: 35, abis: ['x86'] };
+  const unread = { found: [], gaps: [GAP] };
+  expect(fitOf({ ...(await read()).installation, abis: unread, problems: unread }, phone)).toBeNull();
+  const preview = await read({ sdk: { minSdkVersion: 'Baklava', targetSdkVersion: 22 } });
+  expect(fitOf(preview.installation, phone)).toBeNull();
+});
+
+test('only a refusal that the target SDK brings is put down to it', async () => {
+  const components = [element('service', { name: 'A' }, element('intent-filter'))];
+  const { installation } = await read({
+    application: { testOnly: true },
+    components,
+    files: [{ path: 'resources.arsc', data: '' }],
+  });
+  const byTarget = installation.problems.found.map(({ code, byTarget }) => [code, byTarget]);
+  expect(Object.fromEntries(byTarget)).toEqual({ testOnly: false, exportedMissing: true, tableNotStored: true });
+});
