@@ -40,15 +40,17 @@ function answersOf(output: string): Map<string, string[]> {
 }
 
 const withoutFile = (line: string) => line.replace(/\([^:)]*/, '(');
-const withoutLine = (line: string) => line.replace(/\(.*/, '()');
 
-function verdictOf(ours: string[] = [], theirs: string[] = []): string {
+/** Sorts an answer by the differences that docs/mapping.md gives. */
+function verdictOf(asked: string, ours: string[] = [], theirs: string[] = []): string {
   if (`${ours}` === `${theirs}`) return 'the same';
   if (`${ours.map(withoutFile)}` === `${theirs.map(withoutFile)}`) return 'the mapping’s own source file';
-  const fits = (line: string, other: string) => [withoutFile(other), withoutLine(other)].includes(withoutFile(line));
-  if (ours.length === theirs.length && ours.every((line, i) => fits(line, theirs[i])))
-    return 'no line where the mapping has 0';
-  return ours.every((line) => theirs.some((other) => fits(line, other))) ? 'ReTrace has more frames' : 'different';
+  const isListed = (line: string) => theirs.map(withoutFile).includes(withoutFile(line));
+  if (ours.every(isListed)) return 'ReTrace has more frames';
+  const withDexLine = (line: string) => line.replace(/:\d+\)$/, asked.slice(asked.lastIndexOf(':')));
+  return ours.every((line) => isListed(line) || isListed(withDexLine(line)))
+    ? 'ReTrace keeps the DEX’s line'
+    : 'different';
 }
 
 async function main([apk, mapping]: string[]) {
@@ -62,11 +64,14 @@ async function main([apk, mapping]: string[]) {
   const retraced = [];
   for (const trace of traces) retraced.push((await index.view.getState().search(trace, job)).log?.retraced);
   const input = traces.join('\n');
+  const asked = answersOf(input);
   const ours = answersOf(retraced.join('\n'));
   const theirs = answersOf(
     execFileSync('java', [...RETRACE, mapping], { input, encoding: 'utf8', maxBuffer: 2 ** 30 }),
   );
-  for (const [verdict, tags] of groupBy(theirs.keys(), (tag) => verdictOf(ours.get(tag), theirs.get(tag)))) {
+  for (const [verdict, tags] of groupBy(theirs.keys(), (tag) =>
+    verdictOf(`${asked.get(tag)}`, ours.get(tag), theirs.get(tag)),
+  )) {
     const tag = tags[tags.length >> 1];
     console.log(`${tags.length} of ${count}: ${verdict}\n\tours:    ${ours.get(tag)}\n\tReTrace: ${theirs.get(tag)}`);
   }

@@ -100,8 +100,8 @@ export async function checkSurvives(bytes: Uint8Array) {
   if (classesIn(null) !== total || sumOf(view.namespaces, (own) => own.classes) !== total) {
     throw new Error('The tree does not add up');
   }
-  for (const { className } of (await view.search('a', newJob())).rows as Iterable<Hit>) {
-    if (!/a/i.test(className)) throw new Error('A search hit does not match');
+  for (const { className, member = '' } of (await view.search('a', newJob())).rows as Iterable<Hit>) {
+    if (!/a/i.test(className + member)) throw new Error('A search hit does not match');
   }
   for (const { duplicate } of view.duplicateRows()) if (!duplicate) throw new Error('A duplicate has one definition');
   return plain;

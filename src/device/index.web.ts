@@ -85,7 +85,7 @@ export const device: Device = {
   cache,
   pickFolder: pickBrowserFolder,
   pickPackage: () => pick(['.apk', '.xapk', '.apks', '.apkm', '.zip']),
-  pickMapping: () => pick(['text/*', '.txt', '.map']),
+  pickMapping: () => pick(['text/*', '.txt', '.map', '.gz', '.zip', '.aab']),
 
   async sizeOf(uri) {
     const file = pickedFile(uri);
