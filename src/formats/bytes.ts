@@ -50,9 +50,10 @@ export async function forEachChunk(
   source: ByteSource,
   job: Job,
   take: (chunk: Uint8Array, offset: number) => void | Promise<void>,
+  chunkBytes = MB,
 ): Promise<void> {
-  for (let offset = 0; offset < source.size; offset += MB) {
-    const chunk = await source.read(offset, Math.min(MB, source.size - offset));
+  for (let offset = 0; offset < source.size; offset += chunkBytes) {
+    const chunk = await source.read(offset, Math.min(chunkBytes, source.size - offset));
     // An inflating source counts its own progress.
     if (!source.sequential) job.advance(chunk.length);
     await job.checkpoint();
@@ -64,7 +65,8 @@ export async function readWhole(source: ByteSource, limit: Limit, job: Job): Pro
   enforce(limit, source.size);
   if (source.size <= MB) return source.read(0, source.size);
   const whole = new Uint8Array(source.size);
-  await forEachChunk(source, job, (chunk, offset) => whole.set(chunk, offset));
+  // All of it is held anyway, and each read has a cost of its own.
+  await forEachChunk(source, job, (chunk, offset) => whole.set(chunk, offset), 4 * MB);
   return whole;
 }
 
