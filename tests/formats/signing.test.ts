@@ -1,6 +1,6 @@
 import { createHash, X509Certificate } from 'node:crypto';
-import { sourceOf } from '../../src/formats/bytes';
 import { sha256 } from '@noble/hashes/sha2.js';
+import { sourceOf } from '../../src/formats/bytes';
 import { hashOf } from '../../src/formats/checksums';
 import { Cancelled, FormatError } from '../../src/formats/errors';
 import { Job } from '../../src/formats/job';

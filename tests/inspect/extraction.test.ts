@@ -101,10 +101,7 @@ test('fails on low storage, lists the partial files, and removes the one that wa
 });
 
 test('a failed job lets go of its package and its working copy', async () => {
-  const { device, opened, run } = await prepare(
-    named('a'),
-    Object.assign(new MemoryDevice(), { folderCapacity: 2 }),
-  );
+  const { device, opened, run } = await prepare(named('a'), Object.assign(new MemoryDevice(), { folderCapacity: 2 }));
   await run();
   await run();
   opened.release();

@@ -275,9 +275,17 @@ test('a member of a merged class has its own owner, and no one name where it had
 });
 
 test('a method that R8 inlined into its own rewrite keeps its frame', async () => {
-  const lines = ['1:1:void inner():7:7 -> run', '1:1:void run():3 -> run', '1:1:void run():0 -> run', { id: 'synthesized' }];
+  const lines = [
+    '1:1:void inner():7:7 -> run',
+    '1:1:void run():3 -> run',
+    '1:1:void run():0 -> run',
+    { id: 'synthesized' },
+  ];
   const { view } = await buildOf(['a'], [{ original: 'x.Job', dexName: 'a', lines }]);
-  expect(await hitsOf(view, 'at a.run(SourceFile:1)')).toEqual(['x.Job.inner Job.java:7 inlined', 'x.Job.run Job.java:3']);
+  expect(await hitsOf(view, 'at a.run(SourceFile:1)')).toEqual([
+    'x.Job.inner Job.java:7 inlined',
+    'x.Job.run Job.java:3',
+  ]);
 });
 
 test('a small part of an app takes the whole app’s mapping, without an id too', async () => {

@@ -1,9 +1,9 @@
 // v2 and later, as a current phone checks them.
 import { type ByteSource, sameBytes, sourceOf } from '../../formats/bytes';
 import { hashOf } from '../../formats/checksums';
+import { CURRENT_API_LEVEL } from '../../formats/currentPhone';
 import { FormatError, isDamage, Unsupported } from '../../formats/errors';
 import type { Job } from '../../formats/job';
-import { CURRENT_API_LEVEL } from '../../formats/currentPhone';
 import { contentDigest, fitsVerity, type Layout, signedEndRecord } from '../../formats/signing/contentDigest';
 import { HASHES, KEY_KINDS } from '../../formats/signing/hashes';
 import { isSignedBy, type Method, type PublicKey, readPublicKey, sameKey } from '../../formats/signing/publicKey';

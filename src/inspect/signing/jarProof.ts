@@ -100,7 +100,7 @@ async function matchFiles(archive: ZipArchive, files: { entry: ZipEntry; digest:
 
 /** Null where there is no v1 signature. */
 export async function proveJar(archive: ZipArchive): Promise<Proof | null> {
-  const { source, directory, job } = archive;
+  const { directory, job } = archive;
   const { pairs, manifest } = jarFilesOf(directory);
   if (pairs.length === 0) return null;
   enforce('signers', pairs.length);
