@@ -80,6 +80,18 @@ describe('a signing block', () => {
     expect(await verdictOf(withPairs(pair('v2', { certificate })))).toBe('holds');
   });
 
+  test('is damaged where a signer has no certificate', async () => {
+    // The lengths of the list, its signer and the signed data, and then no digests and no certificates.
+    expect(await verdictOf(withPairs({ ...pair('v2'), value: u32(16, 12, 8, 0, 0) }))).toBe('damaged');
+  });
+
+  test('is damaged where its key is not on its curve', async () => {
+    const signer = { key: generateKeyPairSync('ec', { namedCurve: 'P-256' }).privateKey, algorithm: 0x0201 };
+    const [sound, y] = [pair('v2', signer), publicKeyOf(signer).subarray(-32)];
+    expect(await verdictOf(withPairs(sound))).toBe('holds');
+    expect(await verdictOf(withPairs({ ...sound, value: replaced(sound.value, y, noise(32)) }))).toBe('damaged');
+  });
+
   test('holds where the entries end exactly with a chunk', async () => {
     const filesWith = (length) => [...FILES, { path: 'a', data: noise(length), stored: true }];
     const entryBytes = Buffer.from(writeZip(filesWith(0)).slice(-6)).readUInt32LE();
@@ -161,6 +173,11 @@ describe('a v1 signature', () => {
   }
   const SOUND = 'Name: AndroidManifest.xml\nSHA1-Digest';
   const withOid = (old, next, find?) => listing(SOUND, '', (pkcs7) => replaced(pkcs7, oid(old), oid(next), find));
+  function withoutLast(element: Asn1Element, depth: number): Uint8Array {
+    const children = element.children(element.tag);
+    const last = children.pop();
+    return der(element.tag, ...children.map(({ bytes }) => bytes), depth > 0 ? withoutLast(last, depth - 1) : u32());
+  }
 
   test.each([
     ['folded after a bare line feed', listing('Name: Android\n Manifest.xml\nSHA1-Digest'), 'holds'],
@@ -168,6 +185,7 @@ describe('a v1 signature', () => {
     ['that names v3 after an unknown scheme', listing(SOUND, 'X-Android-APK-Signed: 15, 3\n'), 'stripped'],
     ['whose section does not begin with its name', listing(`My-${SOUND}`), 'damaged'],
     ['with only a digest that Android does not know', listing('Name: AndroidManifest.xml\nSHA-Digest'), 'damaged'],
+    ['whose signer has no signature', listing(SOUND, '', (pkcs7) => withoutLast(Asn1Element.of(pkcs7), 4)), 'damaged'],
     ['that is no signed data', withOid('1.2.840.113549.1.7.2', '1.2.840.113549.1.7.3'), 'damaged'],
     ['of another type than it signed', withOid('1.2.840.113549.1.7.1', '1.2.840.113549.1.7.5', 'indexOf'), 'forged'],
     ['by a hash that this app lacks', withOid(HASHES.SHA1.oid, '1.3.14.3.2.18'), 'unknown'],
@@ -228,4 +246,14 @@ test('an RSA key with no room for the padding signs nothing', async () => {
   const signature = privateEncrypt({ key, padding: constants.RSA_NO_PADDING }, padded);
   const publicKey = readPublicKey(publicKeyOf({ ...RELEASE_KEY, key }));
   expect(await isSignedBy(publicKey, { hash }, digest, signature, newJob())).toBe(false);
+});
+
+test.each([
+  ['a key with no room for the salt', 512, `00${'ff'.repeat(62)}bc`],
+  ['a message with a bit too many', 1537, `01${'00'.repeat(191)}bc`],
+])('RSA-PSS refuses %s', async (_, modulusLength, message) => {
+  const { privateKey: key } = generateKeyPairSync('rsa', { modulusLength });
+  const signature = privateEncrypt({ key, padding: constants.RSA_NO_PADDING }, Buffer.from(message, 'hex'));
+  const [publicKey, method] = [readPublicKey(publicKeyOf({ key })), { hash: HASHES['SHA-512'], pss: true }];
+  expect(await isSignedBy(publicKey, method, noise(64), signature, newJob())).toBe(false);
 });
